@@ -1,13 +1,13 @@
 import { useState, type ReactElement } from 'react';
 
-import { ActionButton } from '~/components/common/ActionButton';
+import { Button } from '~/components/common/Button';
 import { CheckRow } from '~/components/common/CheckRow';
 import { Screen } from '~/components/common/Screen';
-import { Scrolling } from '~/components/common/Scrolling';
+import { ScrollContent } from '~/components/common/ScrollContent';
 import { Text } from '~/components/common/Text';
 import { Field } from '~/components/forms/Field';
 import { useDrive } from '~/contexts/DriveContext';
-import { useDeleteAllData } from '~/hooks/useDeleteAllData';
+import { useDeleteAllData } from '~/hooks/backup/useDeleteAllData';
 import { t } from '~/locales';
 
 export default function DeleteData(): ReactElement {
@@ -20,15 +20,15 @@ export default function DeleteData(): ReactElement {
       kind="form"
       title={t('wipe.title')}
       footer={
-        <ActionButton
-          look="danger"
+        <Button
+          variant="danger"
           label={t('wipe.title')}
           busy={busy}
           disabled={typed.trim() !== t('wipe.word')}
           onPress={() => deleteAll(driveToo)}
         />
       }>
-      <Scrolling>
+      <ScrollContent>
         <Text>{t('wipe.warning')}</Text>
         {connected && (
           <CheckRow
@@ -45,7 +45,7 @@ export default function DeleteData(): ReactElement {
           autoCapitalize="characters"
           autoCorrect={false}
         />
-      </Scrolling>
+      </ScrollContent>
     </Screen>
   );
 }

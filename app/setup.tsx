@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 
 import { EmptyState } from '~/components/common/EmptyState';
 import { ProfileForm } from '~/components/settings/ProfileForm';
-import { useWorkers } from '~/hooks/useAccounts';
+import { useWorkers } from '~/hooks/workers/useAccounts';
 import { t } from '~/locales';
 
 export default function Setup(): ReactElement {

@@ -7,12 +7,12 @@ import {
   type ReactElement,
 } from 'react';
 
-import { useAutoBackup } from '~/hooks/useAutoBackup';
-import { useDriveSync, type DriveSync } from '~/hooks/useDriveSync';
-import { useProfile } from '~/hooks/useProfile';
+import { useAutoBackup } from '~/hooks/backup/useAutoBackup';
+import { useDriveSync, type DriveSync } from '~/hooks/backup/useDriveSync';
+import { useProfile } from '~/hooks/ledger/useProfile';
 import { forgetSignIn } from '~/services/backup/google';
 
-import { useRequired } from './required';
+import { useRequiredContext } from './useRequiredContext';
 
 const DriveContext = createContext<DriveSync | undefined>(undefined);
 
@@ -37,5 +37,5 @@ function Syncing({ children }: PropsWithChildren): ReactElement {
 }
 
 export function useDrive(): DriveSync {
-  return useRequired(DriveContext);
+  return useRequiredContext(DriveContext);
 }

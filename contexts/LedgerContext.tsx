@@ -2,10 +2,10 @@ import { createContext } from 'react';
 
 import type { LedgerStore } from '~/services/storage/ledgerStore';
 
-import { useRequired } from './required';
+import { useRequiredContext } from './useRequiredContext';
 
 export const LedgerContext = createContext<LedgerStore | undefined>(undefined);
 
 export function useLedger(): LedgerStore {
-  return useRequired(LedgerContext);
+  return useRequiredContext(LedgerContext);
 }

@@ -1,24 +1,24 @@
 import { useLocales } from 'expo-localization';
 import { createContext, useMemo, type PropsWithChildren, type ReactElement } from 'react';
 
-import { useProfile } from '~/hooks/useProfile';
-import { moneyStyle, type MoneyStyle } from '~/ledger/money';
+import { useProfile } from '~/hooks/ledger/useProfile';
+import { createMoneyFormat, type MoneyFormat } from '~/ledger/money';
 import { DEFAULT_CURRENCY } from '~/ledger/profile';
 
-import { useRequired } from './required';
+import { useRequiredContext } from './useRequiredContext';
 
-const MoneyContext = createContext<MoneyStyle | undefined>(undefined);
+const MoneyContext = createContext<MoneyFormat | undefined>(undefined);
 
 export function MoneyProvider({ children }: PropsWithChildren): ReactElement {
   const currency = useProfile()?.currency ?? DEFAULT_CURRENCY;
   const [{ languageTag, decimalSeparator }] = useLocales();
-  const style = useMemo(
-    () => moneyStyle(currency, languageTag, decimalSeparator),
+  const moneyFormat = useMemo(
+    () => createMoneyFormat(currency, languageTag, decimalSeparator),
     [currency, languageTag, decimalSeparator]
   );
-  return <MoneyContext value={style}>{children}</MoneyContext>;
+  return <MoneyContext value={moneyFormat}>{children}</MoneyContext>;
 }
 
-export function useMoneyStyle(): MoneyStyle {
-  return useRequired(MoneyContext);
+export function useMoneyFormat(): MoneyFormat {
+  return useRequiredContext(MoneyContext);
 }

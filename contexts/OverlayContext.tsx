@@ -3,74 +3,74 @@ import { createContext, useState, type PropsWithChildren, type ReactElement } fr
 import { t } from '~/locales';
 import { Observable } from '~/services/observable';
 
-import { useRequired } from './required';
+import { useRequiredContext } from './useRequiredContext';
 
-export type Choice<Answer> = {
+export type DialogButton<Answer> = {
   label: string;
   answer: Answer;
-  look?: 'filled' | 'outlined' | 'danger';
+  variant?: 'filled' | 'outlined' | 'danger';
 };
-export type Question<Answer> = {
+export type DialogOptions<Answer> = {
   title: string;
   message: string;
-  choices: Choice<Answer>[];
-  /** The way out, which answers undefined. */
+  buttons: DialogButton<Answer>[];
+  /** Label of the button that closes it, which answers undefined. */
   dismiss: string;
 };
-export type OpenQuestion = Question<unknown> & { settle: (answer: unknown) => void };
+export type PendingDialog = DialogOptions<unknown> & { resolve: (answer: unknown) => void };
 /** `undo` answers whether it went through. */
 type Toast = { text: string; undo?: () => Promise<boolean> };
-export type Sheet = { content: ReactElement; closing: boolean; hasTyping: boolean };
+export type Sheet = { content: ReactElement; closing: boolean; isDirty: boolean };
 
-/** What lies over the screens. Only its hosts watch it, so showing a toast redraws nothing else. */
+/** The dialogs, toast and sheet. Only its hosts watch it, so showing a toast redraws nothing else. */
 export class Overlays {
-  readonly questions = new Observable<OpenQuestion[]>([]);
+  readonly dialogs = new Observable<PendingDialog[]>([]);
   readonly toast = new Observable<Toast | undefined>(undefined);
   readonly sheet = new Observable<Sheet | undefined>(undefined);
 
-  /** Questions wait their turn. One that is already waiting is not asked twice. */
-  ask<Answer>(question: Question<Answer>): Promise<Answer | undefined> {
-    const { questions } = this;
-    const same = ({ title, message }: OpenQuestion): boolean =>
-      title === question.title && message === question.message;
-    if (questions.get().some(same)) return Promise.resolve(undefined);
-    return new Promise((resolve) => {
-      const settle = (answer: unknown): void => {
-        questions.set(questions.get().filter((open) => !same(open)));
-        resolve(answer as Answer | undefined);
+  /** Dialogs are queued. One that is already in the queue is not added again. */
+  ask<Answer>(dialog: DialogOptions<Answer>): Promise<Answer | undefined> {
+    const { dialogs } = this;
+    const same = ({ title, message }: PendingDialog): boolean =>
+      title === dialog.title && message === dialog.message;
+    if (dialogs.get().some(same)) return Promise.resolve(undefined);
+    return new Promise((answered) => {
+      const resolve = (answer: unknown): void => {
+        dialogs.set(dialogs.get().filter((open) => !same(open)));
+        answered(answer as Answer | undefined);
       };
-      questions.set([...questions.get(), { ...question, settle }]);
+      dialogs.set([...dialogs.get(), { ...dialog, resolve }]);
     });
   }
 
-  async tell(title: string, message: string): Promise<void> {
-    await this.ask({ title, message, choices: [], dismiss: t('action.ok') });
+  async alert(title: string, message: string): Promise<void> {
+    await this.ask({ title, message, buttons: [], dismiss: t('action.ok') });
   }
 
   async confirm(
     title: string,
     message: string,
-    yes: Omit<Choice<true>, 'answer'>
+    yes: Omit<DialogButton<true>, 'answer'>
   ): Promise<boolean> {
-    const choices = [{ ...yes, answer: true }];
-    return (await this.ask({ title, message, choices, dismiss: t('action.cancel') })) ?? false;
+    const buttons = [{ ...yes, answer: true }];
+    return (await this.ask({ title, message, buttons, dismiss: t('action.cancel') })) ?? false;
   }
 
   async confirmDiscard(): Promise<boolean> {
     const answer = await this.ask({
       title: t('discard.title'),
       message: t('discard.message'),
-      choices: [{ label: t('discard.yes'), answer: true, look: 'danger' }],
+      buttons: [{ label: t('discard.yes'), answer: true, variant: 'danger' }],
       dismiss: t('discard.no'),
     });
     return answer ?? false;
   }
 
   openSheet(content: ReactElement): void {
-    if (!this.sheet.get()) this.sheet.set({ content, closing: false, hasTyping: false });
+    if (!this.sheet.get()) this.sheet.set({ content, closing: false, isDirty: false });
   }
 
-  changeSheet(change: Partial<Pick<Sheet, 'closing' | 'hasTyping'>>): void {
+  changeSheet(change: Partial<Pick<Sheet, 'closing' | 'isDirty'>>): void {
     const sheet = this.sheet.get();
     if (sheet) this.sheet.set({ ...sheet, ...change });
   }
@@ -83,7 +83,7 @@ export class Overlays {
   async leaveSheet(): Promise<void> {
     const sheet = this.sheet.get();
     if (!sheet || sheet.closing) return;
-    if (!sheet.hasTyping || (await this.confirmDiscard())) this.closeSheet();
+    if (!sheet.isDirty || (await this.confirmDiscard())) this.closeSheet();
   }
 }
 
@@ -95,5 +95,5 @@ export function OverlayProvider({ children }: PropsWithChildren): ReactElement {
 }
 
 export function useOverlays(): Overlays {
-  return useRequired(OverlayContext);
+  return useRequiredContext(OverlayContext);
 }

@@ -10,19 +10,19 @@ import { AppState } from 'react-native';
 import { dayOf } from '~/ledger/dates';
 import type { Day } from '~/ledger/records';
 
-import { useRequired } from './required';
+import { useRequiredContext } from './useRequiredContext';
 
-// Looking at the clock also catches a changed time or zone, which a timer set for midnight misses.
-const LOOK_EVERY = 1000;
+// Polling the clock also catches a changed time or zone, which a timer set for midnight misses.
+const CHECK_INTERVAL = 1000;
 
 const TodayContext = createContext<Day | undefined>(undefined);
 
 export function TodayProvider({ children }: PropsWithChildren): ReactElement {
   const [today, setToday] = useState(() => dayOf(new Date()));
   useEffect(() => {
-    const look = (): void => setToday(dayOf(new Date()));
-    const timer = setInterval(look, LOOK_EVERY);
-    const waking = AppState.addEventListener('change', look);
+    const refresh = (): void => setToday(dayOf(new Date()));
+    const timer = setInterval(refresh, CHECK_INTERVAL);
+    const waking = AppState.addEventListener('change', refresh);
     return () => {
       clearInterval(timer);
       waking.remove();
@@ -32,5 +32,5 @@ export function TodayProvider({ children }: PropsWithChildren): ReactElement {
 }
 
 export function useToday(): Day {
-  return useRequired(TodayContext);
+  return useRequiredContext(TodayContext);
 }

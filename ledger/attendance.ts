@@ -1,5 +1,6 @@
 import type { Account } from './balance';
-import { assertNotFuture, stampAfter, type Moment } from './moment';
+import { assertNotFuture, timestampAfter, type RuleContext } from './context';
+import { assertOpen } from './errors';
 import {
   isAttendance,
   type Attendance,
@@ -8,16 +9,15 @@ import {
   type Status,
   type Worker,
 } from './records';
-import { assertOpen } from './refusal';
 
-/** A worker's record for a day, which may be the marker that unmarking left. */
+/** A worker's attendance record for a day, deleted or not. */
 export function attendanceOn(date: Day, records: LedgerRecord[]): Attendance | undefined {
   return records.find(
     (record): record is Attendance => isAttendance(record) && record.date === date
   );
 }
 
-export function liveMark(stored: Attendance | undefined): Attendance | undefined {
+export function activeMark(stored: Attendance | undefined): Attendance | undefined {
   return stored?.deleted ? undefined : stored;
 }
 
@@ -26,27 +26,27 @@ export function mark(
   date: Day,
   status: Status,
   stored: Attendance | undefined,
-  moment: Moment
+  context: RuleContext
 ): Attendance {
   if (stored) assertOpen(stored);
-  assertNotFuture(date, moment);
+  assertNotFuture(date, context);
   return {
-    id: stored?.id ?? moment.newId(),
+    id: stored?.id ?? context.newId(),
     workerId: worker.id,
     date,
     status,
-    wageRate: liveMark(stored)?.wageRate ?? worker.dailyWage,
-    updatedAt: stampAfter(stored?.updatedAt, moment),
+    wageRate: activeMark(stored)?.wageRate ?? worker.dailyWage,
+    updatedAt: timestampAfter(stored?.updatedAt, context),
     deleted: false,
   };
 }
 
 /** "Mark all present" never changes a mark, and adds no day to a period that is already paid. */
-export function takesBulkMark(
+export function canBulkMark(
   { worker, lastSettlement }: Account,
   date: Day,
   stored: Attendance | undefined
 ): boolean {
   const settledBeyond = lastSettlement !== undefined && lastSettlement.toDate > date;
-  return !worker.archived && !settledBeyond && !liveMark(stored);
+  return !worker.archived && !settledBeyond && !activeMark(stored);
 }

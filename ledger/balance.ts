@@ -1,4 +1,4 @@
-import { inDiaryOrder } from './order';
+import { byDate } from './order';
 import {
   isAttendance,
   isOpenLine,
@@ -14,7 +14,7 @@ import {
 /** Both are positive when due to the worker. */
 export type Totals = { broughtForward: number; open: number };
 
-/** Where a worker stands, without the records behind it. */
+/** A worker's balance and status, without the records. */
 export type Account = {
   worker: Worker;
   totals: Totals;
@@ -51,8 +51,12 @@ export function sumOf<Item>(items: Item[], amountOf: (item: Item) => number): nu
   return items.reduce((sum, item) => sum + amountOf(item), 0);
 }
 
-/** The totals once `before` has given way to `after`; from NO_TOTALS, those of a whole book. */
-export function shiftTotals(totals: Totals, before: LedgerRecord[], after: LedgerRecord[]): Totals {
+/** The totals after replacing the records `before` with `after`. */
+export function updateTotals(
+  totals: Totals,
+  before: LedgerRecord[],
+  after: LedgerRecord[]
+): Totals {
   const shift = (amountOf: (record: LedgerRecord) => number): number =>
     sumOf(after, amountOf) - sumOf(before, amountOf);
   const open = shift((record) => (isOpenLine(record) ? valueOf(record) : 0));
@@ -87,9 +91,7 @@ export type RunningLine = { line: Line; balance: number };
 
 export function withRunningBalance(broughtForward: number, lines: Line[]): RunningLine[] {
   let balance = broughtForward;
-  return [...lines]
-    .sort(inDiaryOrder)
-    .map((line) => ({ line, balance: (balance += valueOf(line)) }));
+  return [...lines].sort(byDate).map((line) => ({ line, balance: (balance += valueOf(line)) }));
 }
 
 /** What the employer has to pay, and is owed, across these workers. */

@@ -8,7 +8,7 @@ import { startOfWeek } from 'date-fns/startOfWeek';
 
 import { t } from '~/locales';
 
-import type { Day, Stamp } from './records';
+import type { Day, Timestamp } from './records';
 
 /** `YYYY-MM`. */
 export type Month = string;
@@ -18,7 +18,7 @@ export type Period = { from: Day; to: Day };
 export const DAY_PATTERN = /^(?:19|20|21)\d\d-\d\d-\d\d$/;
 
 export function isDay(text: string): boolean {
-  return DAY_PATTERN.test(text) && isValid(startOf(text));
+  return DAY_PATTERN.test(text) && isValid(parseDay(text));
 }
 
 export function dayOf(instant: Date): Day {
@@ -26,7 +26,7 @@ export function dayOf(instant: Date): Day {
 }
 
 /** The start of the day on this phone's clock. */
-export function startOf(day: Day): Date {
+export function parseDay(day: Day): Date {
   return parseISO(day);
 }
 
@@ -35,45 +35,45 @@ export function monthOf(day: Day): Month {
 }
 
 export function shiftDay(day: Day, days: number): Day {
-  return dayOf(addDays(startOf(day), days));
+  return dayOf(addDays(parseDay(day), days));
 }
 
 export function countDays({ from, to }: Period): number {
-  return differenceInCalendarDays(startOf(to), startOf(from)) + 1;
+  return differenceInCalendarDays(parseDay(to), parseDay(from)) + 1;
 }
 
-export function weekSoFar(today: Day): Period {
-  return { from: dayOf(startOfWeek(startOf(today), { weekStartsOn: 1 })), to: today };
+export function weekToDate(today: Day): Period {
+  return { from: dayOf(startOfWeek(parseDay(today), { weekStartsOn: 1 })), to: today };
 }
 
-export function monthSoFar(today: Day): Period {
+export function monthToDate(today: Day): Period {
   return { from: `${monthOf(today)}-01`, to: today };
 }
 
-export function showDay(day: Day): string {
-  return format(startOf(day), 'd MMM yyyy');
+export function formatDay(day: Day): string {
+  return format(parseDay(day), 'd MMM yyyy');
 }
 
-export function showFullDay(day: Day): string {
-  return format(startOf(day), 'EEE, d MMM yyyy');
+export function formatFullDay(day: Day): string {
+  return format(parseDay(day), 'EEE, d MMM yyyy');
 }
 
 /** Leaves the year out when it is this one. */
-export function showNearDay(day: Day, today: Day): string {
-  return sameYear(day, today) ? format(startOf(day), 'd MMM') : showDay(day);
+export function formatShortDay(day: Day, today: Day): string {
+  return sameYear(day, today) ? format(parseDay(day), 'd MMM') : formatDay(day);
 }
 
-export function showWeekday(day: Day, today: Day): string {
-  return `${format(startOf(day), 'EEE')}, ${showNearDay(day, today)}`;
+export function formatWeekday(day: Day, today: Day): string {
+  return `${format(parseDay(day), 'EEE')}, ${formatShortDay(day, today)}`;
 }
 
-export function showPeriod({ from, to }: Period): string {
-  if (from === to) return showDay(to);
-  return t('date.period', { from: showNearDay(from, to), to: showDay(to) });
+export function formatPeriod({ from, to }: Period): string {
+  if (from === to) return formatDay(to);
+  return t('date.period', { from: formatShortDay(from, to), to: formatDay(to) });
 }
 
-export function showStamp(stamp: Stamp): string {
-  return format(new Date(stamp), 'd MMM yyyy, h:mm a');
+export function formatTimestamp(timestamp: Timestamp): string {
+  return format(new Date(timestamp), 'd MMM yyyy, h:mm a');
 }
 
 function sameYear(a: Day, b: Day): boolean {

@@ -1,8 +1,8 @@
 import { t } from '~/locales';
 
-import { assertNotFuture, stampAfter, type Moment } from './moment';
+import { assertNotFuture, timestampAfter, type RuleContext } from './context';
+import { assertOpen, LedgerError } from './errors';
 import { isAdvance, MAX_AMOUNT, type Entry, type LedgerRecord } from './records';
-import { assertOpen, Refusal } from './refusal';
 
 export type EntryDraft = Pick<Entry, 'type' | 'amount' | 'date' | 'note'>;
 
@@ -10,19 +10,23 @@ const ROUND_AMOUNTS = [10_000, 20_000, 50_000, 100_000];
 
 export function assertAmount(amount: number): void {
   if (!Number.isInteger(amount) || amount < 1 || amount > MAX_AMOUNT) {
-    throw new Refusal('amount', t('refusal.amount'));
+    throw new LedgerError('amount', t('refusal.amount'));
   }
 }
 
-export function newEntry(workerId: string, draft: EntryDraft, moment: Moment): Entry {
-  const blank = { id: moment.newId(), workerId, updatedAt: moment.now, deleted: false };
-  return { ...blank, ...checked(draft, moment) };
+export function newEntry(workerId: string, draft: EntryDraft, context: RuleContext): Entry {
+  const blank = { id: context.newId(), workerId, updatedAt: context.now, deleted: false };
+  return { ...blank, ...checked(draft, context) };
 }
 
-export function editEntry(entry: Entry, draft: EntryDraft, moment: Moment): Entry {
+export function editEntry(entry: Entry, draft: EntryDraft, context: RuleContext): Entry {
   assertOpen(entry);
-  if (entry.deleted) throw new Refusal('changed', t('refusal.gone'));
-  return { ...entry, ...checked(draft, moment), updatedAt: stampAfter(entry.updatedAt, moment) };
+  if (entry.deleted) throw new LedgerError('changed', t('refusal.gone'));
+  return {
+    ...entry,
+    ...checked(draft, context),
+    updatedAt: timestampAfter(entry.updatedAt, context),
+  };
 }
 
 /** The same advance twice in a day is more often a slip than a second handout. */
@@ -41,12 +45,12 @@ export function quickAmounts(lastAdvance: number | undefined): number[] {
 }
 
 /** How much of an advance is more than is due to the worker. */
-export function beyondDue(advance: number, balance: number): number {
+export function excessOverDue(advance: number, balance: number): number {
   return Math.max(advance - Math.max(balance, 0), 0);
 }
 
-function checked({ type, amount, date, note }: EntryDraft, moment: Moment): EntryDraft {
+function checked({ type, amount, date, note }: EntryDraft, context: RuleContext): EntryDraft {
   assertAmount(amount);
-  assertNotFuture(date, moment);
+  assertNotFuture(date, context);
   return { type, amount, date, note };
 }

@@ -1,31 +1,35 @@
 import { t } from '~/locales';
 
 import { valueOf } from './balance';
-import { showDay } from './dates';
-import { assertNotFuture, stampAfter, type Moment } from './moment';
-import { showMoney, type MoneyStyle } from './money';
+import { assertNotFuture, timestampAfter, type RuleContext } from './context';
+import { formatDay } from './dates';
+import { assertOpen } from './errors';
+import { formatMoney, type MoneyFormat } from './money';
 import { isAttendance, type Line } from './records';
-import { assertOpen } from './refusal';
 
-/** Leaves a marker, so that a stale phone cannot bring the line back. Any date can go. */
-export function removeLine<Kind extends Line>(line: Kind, moment: Moment): Kind {
+/** A soft delete, so that a stale phone cannot bring the line back. Future dates are allowed. */
+export function removeLine<Kind extends Line>(line: Kind, context: RuleContext): Kind {
   assertOpen(line);
-  return { ...line, deleted: true, updatedAt: stampAfter(line.updatedAt, moment) };
+  return { ...line, deleted: true, updatedAt: timestampAfter(line.updatedAt, context) };
 }
 
 /** Puts an earlier version back as it was, a day's copied rate included. */
-export function reinstateLine(earlier: Line, current: Line, moment: Moment): Line {
+export function revertLine(earlier: Line, current: Line, context: RuleContext): Line {
   assertOpen(current);
-  assertNotFuture(earlier.date, moment);
-  return { ...earlier, updatedAt: stampAfter(current.updatedAt, moment) };
+  assertNotFuture(earlier.date, context);
+  return { ...earlier, updatedAt: timestampAfter(current.updatedAt, context) };
 }
 
 export function nameOfLine(line: Line): string {
   return isAttendance(line) ? t(`status.${line.status}`) : t(`type.${line.type}`);
 }
 
-/** Fills the blanks of a sentence about a worker's line. A deleted one shows what it was worth. */
-export function lineBlanks(name: string, line: Line, style: MoneyStyle): Record<string, string> {
-  const amount = showMoney(Math.abs(valueOf({ ...line, deleted: false })), style);
-  return { name, what: nameOfLine(line), amount, day: showDay(line.date) };
+/** Params for a sentence about a line. A deleted line gives the amount that it had. */
+export function lineParams(
+  name: string,
+  line: Line,
+  moneyFormat: MoneyFormat
+): Record<string, string> {
+  const amount = formatMoney(Math.abs(valueOf({ ...line, deleted: false })), moneyFormat);
+  return { name, what: nameOfLine(line), amount, day: formatDay(line.date) };
 }

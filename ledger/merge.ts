@@ -1,9 +1,9 @@
-import { compareText, earliestMadeFirst, latestFirst } from './order';
+import { byCreation, compareText, latestFirst } from './order';
 import {
   identityOf,
-  isLiveLine,
+  isActiveLine,
+  isActiveSettlement,
   isSettlement,
-  isStanding,
   type Book,
   type LedgerRecord,
   type Line,
@@ -17,13 +17,13 @@ export type MergedBook = Book & {
   setAside: Line[];
 };
 
-/** Gives the same book whichever side is which. A record that `mine` wins is the same object. */
+/** Returns the same book whichever side is which. A record that `mine` wins is the same object. */
 export function mergeBooks(mine: Book, theirs: Book): MergedBook {
   const all = [...mine.records, ...theirs.records];
-  const settlements = keepOneOfEach(all.filter(isSettlement), pickSettlement);
-  const standing = new Map(settlements.filter(isStanding).map((one) => [one.id, one]));
+  const settlements = dedupe(all.filter(isSettlement), pickSettlement);
+  const active = new Map(settlements.filter(isActiveSettlement).map((one) => [one.id, one]));
   const lockOf = ({ settlementId }: Line): Settlement | undefined =>
-    settlementId ? standing.get(settlementId) : undefined;
+    settlementId ? active.get(settlementId) : undefined;
 
   const setAside: Line[] = [];
   const versions = all
@@ -31,29 +31,29 @@ export function mergeBooks(mine: Book, theirs: Book): MergedBook {
     .map((line) =>
       line.settlementId && !lockOf(line) ? { ...line, settlementId: undefined } : line
     );
-  const lines = keepOneOfEach(versions, (a, b) => {
+  const lines = dedupe(versions, (a, b) => {
     const newer = pickNewer(a, b);
     const winner = pickByLock(a, lockOf(a), b, lockOf(b)) ?? newer;
-    if (winner !== newer && substanceOf(winner) !== substanceOf(newer)) setAside.push(newer);
+    if (winner !== newer && contentOf(winner) !== contentOf(newer)) setAside.push(newer);
     return winner;
   });
   const worker = pickNewer(mine.worker, theirs.worker);
   return { worker, records: [...lines, ...settlements], setAside };
 }
 
-/** Standing settlements whose locked lines no longer add up to their figures. */
-export function flaggedIn(records: LedgerRecord[]): Settlement[] {
+/** Active settlements whose locked lines no longer add up to their figures. */
+export function findFlagged(records: LedgerRecord[]): Settlement[] {
   const locked = new Map<string | undefined, Line[]>(
-    records.filter(isStanding).map(({ id }) => [id, []])
+    records.filter(isActiveSettlement).map(({ id }) => [id, []])
   );
-  for (const line of records.filter(isLiveLine)) locked.get(line.settlementId)?.push(line);
+  for (const line of records.filter(isActiveLine)) locked.get(line.settlementId)?.push(line);
   return records
-    .filter(isStanding)
+    .filter(isActiveSettlement)
     .filter((settlement) => !addsUp(settlement, locked.get(settlement.id) ?? []))
     .sort(latestFirst);
 }
 
-function keepOneOfEach<Kind extends LedgerRecord>(
+function dedupe<Kind extends LedgerRecord>(
   versions: Kind[],
   pick: (kept: Kind, other: Kind) => Kind
 ): Kind[] {
@@ -78,7 +78,7 @@ function pickByLock(
   lockB: Settlement | undefined
 ): Line | undefined {
   if (lockA === lockB) return undefined;
-  if (lockA && lockB) return earliestMadeFirst(lockA, lockB) < 0 ? a : b;
+  if (lockA && lockB) return byCreation(lockA, lockB) < 0 ? a : b;
   return lockA ? a : b;
 }
 
@@ -97,7 +97,7 @@ function pickByContent<Kind extends LedgerRecord | Worker>(a: Kind, b: Kind): Ki
   return compareText(String(a[deciding] ?? ''), String(b[deciding] ?? '')) >= 0 ? a : b;
 }
 
-function substanceOf(line: Line): string {
+function contentOf(line: Line): string {
   const what =
     'status' in line ? [line.status, line.wageRate] : [line.type, line.amount, line.note];
   return JSON.stringify([line.date, line.deleted, what]);

@@ -1,13 +1,17 @@
 import { t } from '~/locales';
 
 /** How this ledger writes money on this phone. */
-export type MoneyStyle = {
+export type MoneyFormat = {
   currency: string;
   decimalMark: '.' | ',';
   groupDigits: (whole: number) => string;
 };
 
-export function moneyStyle(currency: string, locale: string, phoneMark: string | null): MoneyStyle {
+export function createMoneyFormat(
+  currency: string,
+  locale: string,
+  phoneMark: string | null
+): MoneyFormat {
   const decimalMark = phoneMark === ',' ? ',' : '.';
   const groupMark = decimalMark === ',' ? '.' : ',';
   const grouping = new Intl.NumberFormat(currency === '₹' ? 'en-IN' : locale, {
@@ -19,27 +23,29 @@ export function moneyStyle(currency: string, locale: string, phoneMark: string |
 }
 
 /** The size of an amount with no symbol, as it would be typed. */
-export function showFigure(amount: number, style: MoneyStyle): string {
+export function formatAmount(amount: number, moneyFormat: MoneyFormat): string {
   const minor = Math.abs(amount) % 100;
-  const whole = style.groupDigits((Math.abs(amount) - minor) / 100);
-  return minor === 0 ? whole : `${whole}${style.decimalMark}${String(minor).padStart(2, '0')}`;
+  const whole = moneyFormat.groupDigits((Math.abs(amount) - minor) / 100);
+  return minor === 0
+    ? whole
+    : `${whole}${moneyFormat.decimalMark}${String(minor).padStart(2, '0')}`;
 }
 
-export function showMoney(amount: number, style: MoneyStyle): string {
-  return `${amount < 0 ? '−' : ''}${style.currency}${showFigure(amount, style)}`;
+export function formatMoney(amount: number, moneyFormat: MoneyFormat): string {
+  return `${amount < 0 ? '−' : ''}${moneyFormat.currency}${formatAmount(amount, moneyFormat)}`;
 }
 
-export function showChange(amount: number, style: MoneyStyle): string {
-  return `${amount > 0 ? '+' : ''}${showMoney(amount, style)}`;
+export function formatSignedMoney(amount: number, moneyFormat: MoneyFormat): string {
+  return `${amount > 0 ? '+' : ''}${formatMoney(amount, moneyFormat)}`;
 }
 
-export function showBalance(balance: number, style: MoneyStyle): string {
+export function formatBalance(balance: number, moneyFormat: MoneyFormat): string {
   if (balance === 0) return t('balance.clear');
-  const amount = showMoney(Math.abs(balance), style);
+  const amount = formatMoney(Math.abs(balance), moneyFormat);
   return t(balance > 0 ? 'balance.toPay' : 'balance.owes', { amount });
 }
 
 /** A count of days, which may end in a half, with the same marks as the money beside it. */
-export function showDays(days: number, { groupDigits, decimalMark }: MoneyStyle): string {
+export function formatDayCount(days: number, { groupDigits, decimalMark }: MoneyFormat): string {
   return groupDigits(Math.floor(days)) + (Number.isInteger(days) ? '' : `${decimalMark}5`);
 }

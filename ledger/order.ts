@@ -5,7 +5,7 @@ export function compareText(a: string, b: string): number {
 }
 
 /** By date; within a day, attendance and then the entries as they were last written. */
-export function inDiaryOrder(a: Line, b: Line): number {
+export function byDate(a: Line, b: Line): number {
   return (
     compareText(a.date, b.date) ||
     Number(isAttendance(b)) - Number(isAttendance(a)) ||
@@ -14,10 +14,10 @@ export function inDiaryOrder(a: Line, b: Line): number {
   );
 }
 
-export function earliestMadeFirst(a: Settlement, b: Settlement): number {
+export function byCreation(a: Settlement, b: Settlement): number {
   return compareText(a.createdAt, b.createdAt) || compareText(a.id, b.id);
 }
 
 export function latestFirst(a: Settlement, b: Settlement): number {
-  return compareText(b.toDate, a.toDate) || earliestMadeFirst(b, a);
+  return compareText(b.toDate, a.toDate) || byCreation(b, a);
 }

@@ -1,4 +1,4 @@
-import { stampAfter, type Moment } from './moment';
+import { timestampAfter, type RuleContext } from './context';
 import { compareText } from './order';
 import type { Profile } from './records';
 
@@ -8,13 +8,13 @@ export type SharedProfile = ProfileDraft & Pick<Profile, 'updatedAt'>;
 
 export const DEFAULT_CURRENCY = '₹';
 
-export function newProfile(draft: ProfileDraft, { newId, now }: Moment): Profile {
+export function newProfile(draft: ProfileDraft, { newId, now }: RuleContext): Profile {
   const drive = { driveConnected: false, autoBackup: true };
   return { ...draft, ...drive, id: newId(), deviceId: newId(), createdAt: now };
 }
 
-export function editProfile(profile: Profile, draft: ProfileDraft, moment: Moment): Profile {
-  return { ...profile, ...draft, updatedAt: stampAfter(profile.updatedAt, moment) };
+export function editProfile(profile: Profile, draft: ProfileDraft, context: RuleContext): Profile {
+  return { ...profile, ...draft, updatedAt: timestampAfter(profile.updatedAt, context) };
 }
 
 /** The later edit wins. With no edit on either side, the backup beats a phone's first guess. */

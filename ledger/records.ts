@@ -1,7 +1,7 @@
 /** A local calendar day, `YYYY-MM-DD`. */
 export type Day = string;
 /** An instant as `toISOString` writes it, so that text order is time order. */
-export type Stamp = string;
+export type Timestamp = string;
 
 export const STATUSES = ['present', 'half', 'absent'] as const;
 export type Status = (typeof STATUSES)[number];
@@ -25,12 +25,12 @@ export type Profile = {
   id: string;
   businessName?: string;
   currency: string;
-  createdAt: Stamp;
+  createdAt: Timestamp;
   /** Set only by an edit of the name or currency. */
-  updatedAt?: Stamp;
+  updatedAt?: Timestamp;
   driveConnected: boolean;
   autoBackup: boolean;
-  lastBackupAt?: Stamp;
+  lastBackupAt?: Timestamp;
   deviceId: string;
 };
 
@@ -41,8 +41,8 @@ export type Worker = {
   dailyWage: number;
   group?: string;
   archived: boolean;
-  createdAt: Stamp;
-  updatedAt: Stamp;
+  createdAt: Timestamp;
+  updatedAt: Timestamp;
   deleted: boolean;
 };
 
@@ -51,7 +51,7 @@ type LineBase = {
   workerId: string;
   date: Day;
   settlementId?: string;
-  updatedAt: Stamp;
+  updatedAt: Timestamp;
   deleted: boolean;
 };
 
@@ -70,7 +70,7 @@ export type Settlement = {
   net: number;
   paid: number;
   carryForward: number;
-  createdAt: Stamp;
+  createdAt: Timestamp;
   /** True once undone. */
   deleted: boolean;
 };
@@ -79,7 +79,7 @@ export type Settlement = {
 export type Line = Attendance | Entry;
 export type LedgerRecord = Line | Settlement;
 
-/** One worker with every record, the markers of deleted ones included. */
+/** A worker's account book: the worker and every record, deleted ones included. */
 export type Book = { worker: Worker; records: LedgerRecord[] };
 
 export function isAttendance(record: LedgerRecord): record is Attendance {
@@ -94,15 +94,15 @@ export function isSettlement(record: LedgerRecord): record is Settlement {
   return 'toDate' in record;
 }
 
-export function isLiveLine(record: LedgerRecord): record is Line {
+export function isActiveLine(record: LedgerRecord): record is Line {
   return !record.deleted && !isSettlement(record);
 }
 
 export function isOpenLine(record: LedgerRecord): record is Line {
-  return isLiveLine(record) && !record.settlementId;
+  return isActiveLine(record) && !record.settlementId;
 }
 
-export function isStanding(record: LedgerRecord): record is Settlement {
+export function isActiveSettlement(record: LedgerRecord): record is Settlement {
   return !record.deleted && isSettlement(record);
 }
 

@@ -1,16 +1,16 @@
 import { balanceOf, netOf, sumOf, tally, valueOf, type Account, type Tally } from './balance';
 import type { Period } from './dates';
-import { inDiaryOrder } from './order';
+import { byDate } from './order';
 import {
   dateOf,
-  isLiveLine,
-  isStanding,
+  isActiveLine,
+  isActiveSettlement,
   type LedgerRecord,
   type Line,
   type Settlement,
   type Worker,
 } from './records';
-import { addsUp, broughtInto } from './settlement';
+import { addsUp, broughtForwardOf } from './settlement';
 
 export type Figures = Tally & {
   broughtForward: number;
@@ -37,8 +37,8 @@ export type Report = Period & {
 export function statementFor(account: Account, recent: LedgerRecord[], period: Period): Statement {
   const sinceStart = recent.filter((record) => dateOf(record) >= period.from);
   const inPeriod = sinceStart.filter((record) => dateOf(record) <= period.to);
-  const lines = inPeriod.filter(isLiveLine).sort(inDiaryOrder);
-  const payments = inPeriod.filter(isStanding).filter(({ paid }) => paid > 0);
+  const lines = inPeriod.filter(isActiveLine).sort(byDate);
+  const payments = inPeriod.filter(isActiveSettlement).filter(({ paid }) => paid > 0);
   const broughtForward = balanceOf(account) - sumOf(sinceStart, valueOf);
   const sums = tally(lines);
   const net = netOf(broughtForward, sums);
@@ -65,10 +65,10 @@ export function slipReport(worker: Worker, settlement: Settlement, locked: Line[
   const figures: Figures = {
     ...tally(locked),
     ...agreed,
-    broughtForward: broughtInto(settlement),
+    broughtForward: broughtForwardOf(settlement),
     balance: settlement.carryForward,
   };
-  const lines = [...locked].sort(inDiaryOrder);
+  const lines = [...locked].sort(byDate);
   return {
     kind: 'slip',
     from: settlement.fromDate,

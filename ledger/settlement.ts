@@ -1,20 +1,20 @@
+import type { AmountRange } from '~/ledger/input/parseAmount';
 import { t } from '~/locales';
 
 import { netOf, tally, type Account, type Tally } from './balance';
-import { countDays, shiftDay, showDay, showPeriod, type Period } from './dates';
-import { assertNotFuture, stampAfter, type Moment } from './moment';
-import { inDiaryOrder } from './order';
+import { assertNotFuture, timestampAfter, type RuleContext } from './context';
+import { countDays, formatDay, formatPeriod, shiftDay, type Period } from './dates';
+import { LedgerError } from './errors';
+import { byDate } from './order';
 import {
+  isActiveLine,
   isAttendance,
-  isLiveLine,
   MAX_AMOUNT,
   type Day,
   type LedgerRecord,
   type Line,
   type Settlement,
 } from './records';
-import { Refusal } from './refusal';
-import type { AmountRange } from './typedAmount';
 
 /** What settling would do, before anything is paid. */
 export type SettlementPlan = Period & {
@@ -32,15 +32,15 @@ export function planSettlement(
   { worker, totals: { broughtForward }, lastSettlement: previous }: Account,
   openLines: Line[],
   to: Day,
-  moment: Moment
+  context: RuleContext
 ): SettlementPlan {
-  assertNotFuture(to, moment);
+  assertNotFuture(to, context);
   if (previous && to < previous.toDate) {
-    throw new Refusal('period', t('refusal.period', { period: showSettled(previous) }));
+    throw new LedgerError('period', t('refusal.period', { period: formatSettledPeriod(previous) }));
   }
-  const covered = openLines.filter(({ date }) => date <= to).sort(inDiaryOrder);
+  const covered = openLines.filter(({ date }) => date <= to).sort(byDate);
   if (covered.length === 0 && broughtForward <= 0) {
-    throw new Refusal('nothing', t('refusal.nothingToSettle', { day: showDay(to) }));
+    throw new LedgerError('nothing', t('refusal.nothingToSettle', { day: formatDay(to) }));
   }
   const start = previous ? shiftDay(previous.toDate, 1) : covered[0].date;
   const marked = covered.filter((line) => isAttendance(line) && line.date >= start).length;
@@ -51,7 +51,7 @@ export function planSettlement(
     from: start < to ? start : to,
     to,
     covered,
-    staysOpen: openLines.filter(({ date }) => date > to).sort(inDiaryOrder),
+    staysOpen: openLines.filter(({ date }) => date > to).sort(byDate),
     figures,
     broughtForward,
     net: netOf(broughtForward, figures),
@@ -63,7 +63,7 @@ export function payableRange(net: number): AmountRange {
   return { min: 0, max: net < 0 ? 0 : Math.max(net, MAX_AMOUNT) };
 }
 
-export function usualPayment(net: number): number {
+export function defaultPayment(net: number): number {
   return Math.max(net, 0);
 }
 
@@ -76,15 +76,16 @@ export function settle(
   plan: SettlementPlan,
   seen: SettlementPlan,
   paid: number,
-  moment: Moment
+  context: RuleContext
 ): [Settlement, ...Line[]] {
-  if (basisOf(plan) !== basisOf(seen)) throw new Refusal('changed', t('refusal.changed'));
+  if (fingerprintOf(plan) !== fingerprintOf(seen))
+    throw new LedgerError('changed', t('refusal.changed'));
   if (!Number.isInteger(paid) || paid < 0 || paid > payableRange(plan.net).max) {
-    throw new Refusal('amount', t('refusal.amount'));
+    throw new LedgerError('amount', t('refusal.amount'));
   }
   const { daysWorked, gross, deductions, bonus } = plan.figures;
   const settlement: Settlement = {
-    id: moment.newId(),
+    id: context.newId(),
     workerId: plan.workerId,
     fromDate: plan.from,
     toDate: plan.to,
@@ -95,14 +96,14 @@ export function settle(
     net: plan.net,
     paid,
     carryForward: carriedForward(plan.net, paid),
-    createdAt: stampAfter(plan.previous?.createdAt, moment),
+    createdAt: timestampAfter(plan.previous?.createdAt, context),
     deleted: false,
   };
   return [settlement, ...plan.covered.map((line) => ({ ...line, settlementId: settlement.id }))];
 }
 
 export function linesLockedBy(settlement: Settlement, records: LedgerRecord[]): Line[] {
-  return records.filter(isLiveLine).filter((line) => line.settlementId === settlement.id);
+  return records.filter(isActiveLine).filter((line) => line.settlementId === settlement.id);
 }
 
 /** False when a merge gave some of its lines to an earlier settlement. */
@@ -113,7 +114,7 @@ export function addsUp(settlement: Settlement, locked: Line[]): boolean {
   );
 }
 
-export function broughtInto({ net, gross, bonus, deductions }: Settlement): number {
+export function broughtForwardOf({ net, gross, bonus, deductions }: Settlement): number {
   return net - gross - bonus + deductions;
 }
 
@@ -122,10 +123,10 @@ export function isLate(line: Line, lastSettlement: Settlement | undefined): bool
   return !line.settlementId && lastSettlement !== undefined && line.date <= lastSettlement.toDate;
 }
 
-export function showSettled({ fromDate, toDate }: Settlement): string {
-  return showPeriod({ from: fromDate, to: toDate });
+export function formatSettledPeriod({ fromDate, toDate }: Settlement): string {
+  return formatPeriod({ from: fromDate, to: toDate });
 }
 
-function basisOf({ previous, broughtForward, covered }: SettlementPlan): string {
+function fingerprintOf({ previous, broughtForward, covered }: SettlementPlan): string {
   return JSON.stringify([previous?.id, broughtForward, covered]);
 }

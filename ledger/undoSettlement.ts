@@ -1,10 +1,10 @@
 import { t } from '~/locales';
 
 import type { Account } from './balance';
-import { justAfter } from './moment';
+import { justAfter } from './context';
+import { LedgerError } from './errors';
 import { MAX_AMOUNT, type Entry, type LedgerRecord, type Line, type Settlement } from './records';
-import { Refusal } from './refusal';
-import { addsUp, showSettled } from './settlement';
+import { addsUp, formatSettledPeriod } from './settlement';
 
 export function canUndo(account: Account, settlement: Settlement, locked: Line[]): boolean {
   return account.lastSettlement?.id === settlement.id || !addsUp(settlement, locked);
@@ -16,7 +16,8 @@ export function undoSettlement(
   locked: Line[],
   cashHandedOver: boolean
 ): LedgerRecord[] {
-  if (!canUndo(account, settlement, locked)) throw new Refusal('period', t('refusal.notLatest'));
+  if (!canUndo(account, settlement, locked))
+    throw new LedgerError('period', t('refusal.notLatest'));
   return [
     { ...settlement, deleted: true },
     ...locked.map((line) => ({ ...line, settlementId: undefined })),
@@ -32,7 +33,7 @@ function paymentAsAdvances(settlement: Settlement): Entry[] {
     date: settlement.toDate,
     type: 'advance',
     amount: Math.min(settlement.paid - part * MAX_AMOUNT, MAX_AMOUNT),
-    note: t('note.keptCash', { period: showSettled(settlement) }),
+    note: t('note.keptCash', { period: formatSettledPeriod(settlement) }),
     updatedAt: justAfter(settlement.createdAt),
     deleted: false,
   }));

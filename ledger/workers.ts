@@ -1,35 +1,35 @@
 import { t } from '~/locales';
 
+import { timestampAfter, type RuleContext } from './context';
 import { shiftDay } from './dates';
 import { assertAmount, newEntry } from './entries';
-import { stampAfter, type Moment } from './moment';
 import type { Entry, Worker } from './records';
 
 export type WorkerDraft = Pick<Worker, 'name' | 'phone' | 'dailyWage' | 'group'>;
 export type WorkerChange = Partial<WorkerDraft & Pick<Worker, 'archived'>>;
 
-export function newWorker(draft: WorkerDraft, { newId, now }: Moment): Worker {
+export function newWorker(draft: WorkerDraft, { newId, now }: RuleContext): Worker {
   assertAmount(draft.dailyWage);
   return { ...draft, id: newId(), archived: false, createdAt: now, updatedAt: now, deleted: false };
 }
 
-export function editWorker(worker: Worker, change: WorkerChange, moment: Moment): Worker {
-  const edited = { ...worker, ...change, updatedAt: stampAfter(worker.updatedAt, moment) };
+export function editWorker(worker: Worker, change: WorkerChange, context: RuleContext): Worker {
+  const edited = { ...worker, ...change, updatedAt: timestampAfter(worker.updatedAt, context) };
   assertAmount(edited.dailyWage);
   return edited;
 }
 
 /** A balance from the paper diary. It is no advance, so it is in no day's cash. */
-export function openingEntry(workerId: string, balance: number, moment: Moment): Entry {
+export function openingEntry(workerId: string, balance: number, context: RuleContext): Entry {
   return newEntry(
     workerId,
     {
       type: balance > 0 ? 'bonus' : 'other',
       amount: Math.abs(balance),
-      date: shiftDay(moment.today, -1),
+      date: shiftDay(context.today, -1),
       note: t('note.opening'),
     },
-    moment
+    context
   );
 }
 

@@ -2,15 +2,15 @@ import en from './en.json';
 
 export type TextKey = keyof typeof en;
 type Stem<Key> = Key extends `${infer Start}.one` ? Start : never;
-type Blanks = Record<string, string | number>;
+type Params = Record<string, string | number>;
 
-export function t(key: TextKey, blanks?: Blanks): string {
-  if (!blanks) return en[key];
-  // One pass, so that braces in a worker's name are never read as another blank.
-  return en[key].replace(/\{(\w+)\}/g, (_, name: string) => String(blanks[name]));
+export function t(key: TextKey, params?: Params): string {
+  if (!params) return en[key];
+  // One pass, so that braces in a worker's name are never read as another param.
+  return en[key].replace(/\{(\w+)\}/g, (_, name: string) => String(params[name]));
 }
 
 /** Picks the sentence's `.one` or `.other` form and fills `{count}`. */
-export function plural(stem: Stem<TextKey>, count: number, blanks?: Blanks): string {
-  return t(`${stem}.${count === 1 ? 'one' : 'other'}`, { ...blanks, count });
+export function plural(stem: Stem<TextKey>, count: number, params?: Params): string {
+  return t(`${stem}.${count === 1 ? 'one' : 'other'}`, { ...params, count });
 }

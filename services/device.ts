@@ -1,19 +1,20 @@
 import { randomUUID } from 'expo-crypto';
 
+import { acquireWriteLock } from '~/services/storage/writeLock';
+
 import { deviceStore } from './storage/deviceStore';
 import { LedgerStore } from './storage/ledgerStore';
-import { becomeSoleWriter } from './storage/soleWriter';
 
 let latest: Promise<LedgerStore> | undefined;
 
-export function openOnDevice(onWaiting: () => void): Promise<LedgerStore> {
+export function openDeviceLedger(onWaiting: () => void): Promise<LedgerStore> {
   latest = openAfter(latest, onWaiting);
   return latest;
 }
 
 /** Android can start the screens afresh while a sync of the earlier ones is still writing. */
 async function openAfter(earlier: typeof latest, onWaiting: () => void): Promise<LedgerStore> {
-  await becomeSoleWriter(onWaiting);
+  await acquireWriteLock(onWaiting);
   await earlier?.then((ledger) => ledger.close()).catch(() => {});
   return LedgerStore.open({ store: deviceStore, clock: () => new Date(), newId: randomUUID });
 }

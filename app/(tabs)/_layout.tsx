@@ -2,13 +2,13 @@ import { Tabs } from 'expo-router/js-tabs';
 import type { ReactElement } from 'react';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { Glyph } from '~/components/common/Glyph';
+import { Icon } from '~/components/common/Icon';
 import { Text } from '~/components/common/Text';
 import { CrashScreen } from '~/components/shell/CrashScreen';
 import { palette, type Tone } from '~/constants/theme';
 import { useDrive } from '~/contexts/DriveContext';
 import { t } from '~/locales';
-import { isProblem } from '~/services/backup/driveStore';
+import { isDriveError } from '~/services/backup/driveStore';
 
 const TABS = [
   { name: 'index', title: t('tab.today'), icon: 'calendar-check' },
@@ -23,7 +23,7 @@ export default function TabsLayout(): ReactElement {
   const { bottom } = useSafeAreaInsets();
   const { failure } = useDrive();
   const backupNeedsOwner =
-    failure !== undefined && !isProblem(failure, 'offline', 'retry', 'denied');
+    failure !== undefined && !isDriveError(failure, 'offline', 'retry', 'denied');
   return (
     <Tabs
       unstable_screenErrorBoundary={CrashScreen}
@@ -41,7 +41,7 @@ export default function TabsLayout(): ReactElement {
             title,
             tabBarAccessibilityLabel: title,
             tabBarBadge: name === 'settings' && backupNeedsOwner ? '!' : undefined,
-            tabBarIcon: ({ focused }) => <Glyph name={icon} tone={toneOf(focused)} size={26} />,
+            tabBarIcon: ({ focused }) => <Icon name={icon} tone={toneOf(focused)} size={26} />,
             tabBarLabel: ({ focused }) => (
               <Text
                 size="hint"

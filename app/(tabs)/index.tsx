@@ -2,10 +2,10 @@ import { useMemo, useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { groupAdvanceLink } from '~/components/advances/groupAdvanceLink';
-import { Pill, PillRow } from '~/components/common/Pill';
-import { RoundButton } from '~/components/common/RoundButton';
+import { Chip, ChipRow } from '~/components/common/Chip';
+import { IconButton } from '~/components/common/IconButton';
 import { Screen } from '~/components/common/Screen';
-import { Scrolling } from '~/components/common/Scrolling';
+import { ScrollContent } from '~/components/common/ScrollContent';
 import { SearchBox } from '~/components/common/SearchBox';
 import { AttendanceList } from '~/components/today/AttendanceList';
 import { DateBar } from '~/components/today/DateBar';
@@ -14,9 +14,9 @@ import { NoWorkers } from '~/components/today/NoWorkers';
 import { DamageNotice } from '~/components/workers/DamageNotice';
 import { useOverlays } from '~/contexts/OverlayContext';
 import { useToday } from '~/contexts/TodayContext';
-import { useWorkers } from '~/hooks/useAccounts';
+import { useWorkers } from '~/hooks/workers/useAccounts';
+import { groupsOf, matchesSearch, sameText } from '~/ledger/input/search';
 import type { Day } from '~/ledger/records';
-import { groupsOf, matchesSearch, sameText } from '~/ledger/search';
 import { t } from '~/locales';
 
 export default function Today(): ReactElement {
@@ -41,25 +41,25 @@ export default function Today(): ReactElement {
   if (workers.length === 0) {
     return (
       <Screen kind="tab" title={t('tab.today')}>
-        <Scrolling>
+        <ScrollContent>
           <NoWorkers />
-        </Scrolling>
+        </ScrollContent>
       </Screen>
     );
   }
   const actions = (
     <>
-      <RoundButton icon="cash-multiple" {...groupAdvanceLink(date, today)} />
-      <RoundButton
+      <IconButton icon="cash-multiple" {...groupAdvanceLink(date, today)} />
+      <IconButton
         icon="magnify"
         label={t('today.find')}
-        chosen={search !== undefined}
+        selected={search !== undefined}
         onPress={() => setSearch(search === undefined ? '' : undefined)}
       />
-      <RoundButton
+      <IconButton
         icon="filter-variant"
         label={t('today.filter')}
-        chosen={group !== undefined}
+        selected={group !== undefined}
         onPress={() =>
           overlays.openSheet(
             <GroupFilter groups={groupsOf(active)} current={group} onPick={setGroup} />
@@ -75,14 +75,14 @@ export default function Today(): ReactElement {
         <DateBar date={date} onChange={(day) => setOtherDay(day === today ? undefined : day)} />
         {search !== undefined && <SearchBox value={search} onChangeText={setSearch} autoFocus />}
         {group && (
-          <PillRow>
-            <Pill
-              chosen
+          <ChipRow>
+            <Chip
+              selected
               icon="close"
               label={t('today.only', { group })}
               onPress={() => setGroup(undefined)}
             />
-          </PillRow>
+          </ChipRow>
         )}
       </View>
       <AttendanceList date={date} listed={listed} />

@@ -1,27 +1,27 @@
 import { useCallback, useState, type ReactElement } from 'react';
 import { ActivityIndicator } from 'react-native';
 
-import { ActionButton, ButtonRow } from '~/components/common/ActionButton';
+import { Button, ButtonRow } from '~/components/common/Button';
+import { EmptyMessage } from '~/components/common/EmptyMessage';
 import { LinkRow } from '~/components/common/LinkRow';
-import { Problem } from '~/components/common/Problem';
 import { Screen } from '~/components/common/Screen';
-import { RangeChoice, type Range } from '~/components/reports/RangeChoice';
+import { RangePicker, type Range } from '~/components/reports/RangePicker';
 import { SummaryTable } from '~/components/reports/SummaryTable';
-import { WorkerChoice } from '~/components/reports/WorkerChoice';
+import { WorkerPicker } from '~/components/reports/WorkerPicker';
 import { DamageNotice } from '~/components/workers/DamageNotice';
 import { palette } from '~/constants/theme';
 import { useOverlays } from '~/contexts/OverlayContext';
 import { useToday } from '~/contexts/TodayContext';
-import { useWorkers } from '~/hooks/useAccounts';
-import { useExport } from '~/hooks/useExport';
-import { useReading } from '~/hooks/useReading';
-import { monthSoFar, weekSoFar } from '~/ledger/dates';
+import { useLedgerQuery } from '~/hooks/ledger/useLedgerQuery';
+import { useExport } from '~/hooks/reports/useExport';
+import { useWorkers } from '~/hooks/workers/useAccounts';
+import { monthToDate, weekToDate } from '~/ledger/dates';
 import { nameWithGroup } from '~/ledger/workers';
 import { t } from '~/locales';
 import { readReport } from '~/services/queries/reports';
 import type { Transaction } from '~/services/storage/transaction';
 
-const PRESETS = { week: weekSoFar, month: monthSoFar };
+const PRESETS = { week: weekToDate, month: monthToDate };
 
 export default function Reports(): ReactElement {
   const today = useToday();
@@ -35,36 +35,31 @@ export default function Reports(): ReactElement {
     (tx: Transaction) => readReport(tx, { from, to }, workerId),
     [from, to, workerId]
   );
-  const { value: report, problem, outdated } = useReading(read);
+  const { value: report, error, isStale } = useLedgerQuery(read);
   const { making, share } = useExport(read);
 
   const header = (
     <>
       <DamageNotice />
-      <RangeChoice range={range} period={{ from, to }} onChange={setRange} />
+      <RangePicker range={range} period={{ from, to }} onChange={setRange} />
       <LinkRow
         icon="account-group"
         label={worker ? nameWithGroup(worker) : t('workers.all')}
-        onPress={() => overlays.openSheet(<WorkerChoice workers={workers} onPick={setWorkerId} />)}
+        onPress={() => overlays.openSheet(<WorkerPicker workers={workers} onPick={setWorkerId} />)}
       />
     </>
   );
-  const empty = outdated ? (
+  const empty = isStale ? (
     <ActivityIndicator aria-label={t('report.working')} color={palette.accent} className="p-6" />
   ) : (
-    <Problem text={problem ?? t('export.nothing')} />
+    <EmptyMessage text={error ?? t('export.nothing')} />
   );
   const footer = (
     <ButtonRow>
-      <ActionButton
+      <Button grow label={t('action.pdf')} busy={making === 'pdf'} onPress={() => share('pdf')} />
+      <Button
         grow
-        label={t('action.pdf')}
-        busy={making === 'pdf'}
-        onPress={() => share('pdf')}
-      />
-      <ActionButton
-        grow
-        look="outlined"
+        variant="outlined"
         label={t('action.excel')}
         busy={making === 'xlsx'}
         onPress={() => share('xlsx')}
@@ -73,7 +68,7 @@ export default function Reports(): ReactElement {
   );
   return (
     <Screen kind="tab" title={t('tab.reports')} footer={footer}>
-      <SummaryTable report={outdated ? undefined : report} header={header} empty={empty} />
+      <SummaryTable report={isStale ? undefined : report} header={header} empty={empty} />
     </Screen>
   );
 }

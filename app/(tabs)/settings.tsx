@@ -5,11 +5,11 @@ import { View } from 'react-native';
 import { SectionTitle } from '~/components/common/Figures';
 import { LinkRow } from '~/components/common/LinkRow';
 import { Screen } from '~/components/common/Screen';
-import { Scrolling } from '~/components/common/Scrolling';
+import { ScrollContent } from '~/components/common/ScrollContent';
 import { Text } from '~/components/common/Text';
 import { DriveCard } from '~/components/settings/DriveCard';
-import { useRestoreFromFile, useSaveBackupFile } from '~/hooks/useBackupFile';
-import { useProfile } from '~/hooks/useProfile';
+import { useRestoreFromFile, useSaveBackupFile } from '~/hooks/backup/useBackupFile';
+import { useProfile } from '~/hooks/ledger/useProfile';
 import { t } from '~/locales';
 
 export default function Settings(): ReactElement {
@@ -18,7 +18,7 @@ export default function Settings(): ReactElement {
   const restoring = useRestoreFromFile();
   return (
     <Screen kind="tab" title={t('tab.settings')}>
-      <Scrolling>
+      <ScrollContent>
         <LinkRow
           icon="store-outline"
           label={t('settings.business')}
@@ -50,7 +50,7 @@ export default function Settings(): ReactElement {
           label={t('wipe.title')}
           onPress={() => router.navigate('/delete-data')}
         />
-      </Scrolling>
+      </ScrollContent>
     </Screen>
   );
 }

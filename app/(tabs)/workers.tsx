@@ -2,18 +2,18 @@ import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 
+import { Chip, ChipRow } from '~/components/common/Chip';
 import { EmptyState } from '~/components/common/EmptyState';
-import { Glyph } from '~/components/common/Glyph';
-import { Pill, PillRow } from '~/components/common/Pill';
+import { Icon } from '~/components/common/Icon';
 import { Screen } from '~/components/common/Screen';
-import { RowList } from '~/components/common/Scrolling';
+import { RowList } from '~/components/common/ScrollContent';
 import { SearchBox } from '~/components/common/SearchBox';
-import { Tappable } from '~/components/common/Tappable';
+import { Touchable } from '~/components/common/Touchable';
 import { DamageNotice } from '~/components/workers/DamageNotice';
-import { Outstanding } from '~/components/workers/Outstanding';
+import { OutstandingTotals } from '~/components/workers/OutstandingTotals';
 import { WorkerRow } from '~/components/workers/WorkerRow';
-import { useAccountsById, useWorkers } from '~/hooks/useAccounts';
-import { matchesSearch, owesMostFirst } from '~/ledger/search';
+import { useAccountsById, useWorkers } from '~/hooks/workers/useAccounts';
+import { matchesSearch, owesMostFirst } from '~/ledger/input/search';
 import { t } from '~/locales';
 
 export default function Workers(): ReactElement {
@@ -34,20 +34,20 @@ export default function Workers(): ReactElement {
           <View className="gap-2">
             <DamageNotice />
             <SearchBox value={search} onChangeText={setSearch} />
-            <Outstanding accounts={accounts} />
-            <PillRow>
-              <Pill
+            <OutstandingTotals accounts={accounts} />
+            <ChipRow>
+              <Chip
                 icon="sort"
                 label={t('workers.byDebt')}
-                chosen={byDebt}
+                selected={byDebt}
                 onPress={() => setByDebt(!byDebt)}
               />
-              <Pill
+              <Chip
                 label={t('workers.archived')}
-                chosen={archived}
+                selected={archived}
                 onPress={() => setArchived(!archived)}
               />
-            </PillRow>
+            </ChipRow>
           </View>
         }
         ListEmptyComponent={
@@ -60,12 +60,12 @@ export default function Workers(): ReactElement {
         }
         ListFooterComponent={<View className="h-16" />}
       />
-      <Tappable
+      <Touchable
         aria-label={t('action.addWorker')}
         onPress={() => router.navigate('/workers/add')}
         className="absolute bottom-4 right-4 h-14 w-14 items-center justify-center rounded-full bg-brand">
-        <Glyph name="plus" size={28} />
-      </Tappable>
+        <Icon name="plus" size={28} />
+      </Touchable>
     </Screen>
   );
 }

@@ -3,43 +3,45 @@ import { View } from 'react-native';
 
 import { EmptyState } from '~/components/common/EmptyState';
 import { TotalCard } from '~/components/common/Figures';
-import { RowList } from '~/components/common/Scrolling';
+import { RowList } from '~/components/common/ScrollContent';
 import { RecordCard } from '~/components/entries/LineRow';
 import { useLineTap } from '~/components/entries/useLineTap';
 import { openSettlement } from '~/components/settlements/openSettlement';
 import { DamageNotice } from '~/components/workers/DamageNotice';
-import { useMoneyStyle } from '~/contexts/MoneyContext';
-import type { DayRow } from '~/ledger/daySheet';
-import { showMoney } from '~/ledger/money';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
+import type { DayRow } from '~/ledger/dayBook';
+import { byName } from '~/ledger/input/search';
+import { formatMoney } from '~/ledger/money';
 import { isEntry, type Entry, type Settlement, type Worker } from '~/ledger/records';
-import { byName } from '~/ledger/search';
 import { t } from '~/locales';
-import type { DaySheet } from '~/services/queries/daySheet';
+import type { DayBook } from '~/services/queries/dayBook';
 
 import { DayCashFigures } from './DayCashFigures';
 
-type Handout = { id: string; worker: Worker; record: Entry | Settlement };
+type CashItem = { id: string; worker: Worker; record: Entry | Settlement };
 
 /** Every sum that left the cash box on one day: the advances, then the wages. */
-export function CashList({ sheet }: { sheet: DaySheet }): ReactElement {
-  const rows = [...sheet.rows.values()].sort((a, b) => byName(a.account.worker, b.account.worker));
-  const handouts = (of: (row: DayRow) => Handout['record'][]): Handout[] =>
+export function CashList({ dayBook }: { dayBook: DayBook }): ReactElement {
+  const rows = [...dayBook.rows.values()].sort((a, b) =>
+    byName(a.account.worker, b.account.worker)
+  );
+  const cashItems = (of: (row: DayRow) => CashItem['record'][]): CashItem[] =>
     rows.flatMap((row) =>
       of(row).map((record) => ({ id: record.id, worker: row.account.worker, record }))
     );
   return (
     <RowList
-      data={[...handouts((row) => row.advances), ...handouts((row) => row.payments)]}
+      data={[...cashItems((row) => row.advances), ...cashItems((row) => row.payments)]}
       renderItem={({ item }) => (
         <View className="mt-2">
-          <HandoutRow {...item} />
+          <CashRow {...item} />
         </View>
       )}
       ListHeaderComponent={
         <>
           <DamageNotice />
           <TotalCard>
-            <DayCashFigures date={sheet.date} rows={rows} />
+            <DayCashFigures date={dayBook.date} rows={rows} />
           </TotalCard>
         </>
       }
@@ -48,25 +50,25 @@ export function CashList({ sheet }: { sheet: DaySheet }): ReactElement {
   );
 }
 
-function HandoutRow({ worker, record }: Handout): ReactElement {
-  const style = useMoneyStyle();
+function CashRow({ worker, record }: CashItem): ReactElement {
+  const moneyFormat = useMoneyFormat();
   const tapLine = useLineTap();
   const who = [worker.group, worker.archived && t('workers.archived')];
   return isEntry(record) ? (
     <RecordCard
-      mark={['cash', 'red']}
+      icon={['cash', 'red']}
       title={worker.name}
       details={[...who, record.note]}
-      amount={showMoney(record.amount, style)}
+      amount={formatMoney(record.amount, moneyFormat)}
       locked={record.settlementId !== undefined}
       onPress={() => tapLine(worker, record)}
     />
   ) : (
     <RecordCard
-      mark={['cash-check', 'green']}
+      icon={['cash-check', 'green']}
       title={worker.name}
       details={[t('report.wagesPaid'), ...who]}
-      amount={showMoney(record.paid, style)}
+      amount={formatMoney(record.paid, moneyFormat)}
       onPress={() => openSettlement(record)}
     />
   );

@@ -3,12 +3,12 @@ import { View } from 'react-native';
 
 import { AccountBalance } from '~/components/common/Balance';
 import { CheckRow } from '~/components/common/CheckRow';
-import { Pill, PillRow } from '~/components/common/Pill';
-import { RowList } from '~/components/common/Scrolling';
+import { Chip, ChipRow } from '~/components/common/Chip';
+import { RowList } from '~/components/common/ScrollContent';
 import { Text } from '~/components/common/Text';
-import { useAccountsById } from '~/hooks/useAccounts';
+import { useAccountsById } from '~/hooks/workers/useAccounts';
+import { groupsOf, sameText } from '~/ledger/input/search';
 import type { Worker } from '~/ledger/records';
-import { groupsOf, sameText } from '~/ledger/search';
 import { nameWithGroup } from '~/ledger/workers';
 import { t } from '~/locales';
 
@@ -42,16 +42,16 @@ export function WorkerChecklist({ workers, ticked, onChange, children }: Props):
       ListHeaderComponent={
         <View className="gap-4">
           {children}
-          <PillRow>
+          <ChipRow>
             {teams.map(({ label, members }, at) => (
-              <Pill
+              <Chip
                 key={at}
                 label={label}
-                chosen={allTicked(members)}
+                selected={allTicked(members)}
                 onPress={() => toggle(members)}
               />
             ))}
-          </PillRow>
+          </ChipRow>
         </View>
       }
       renderItem={({ item }) => (

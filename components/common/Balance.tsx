@@ -1,14 +1,14 @@
 import type { ReactElement } from 'react';
 
 import type { Tone } from '~/constants/theme';
-import { useMoneyStyle } from '~/contexts/MoneyContext';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { balanceOf, type Account } from '~/ledger/balance';
-import { showBalance } from '~/ledger/money';
+import { formatBalance } from '~/ledger/money';
 import { t } from '~/locales';
 
-import { Text, type Lettering } from './Text';
+import { Text, type Typography } from './Text';
 
-type Look = Omit<Lettering, 'tone'>;
+type BalanceStyle = Omit<Typography, 'tone'>;
 
 export function toneOf(balance: number): Tone {
   return balance > 0 ? 'green' : balance < 0 ? 'red' : 'muted';
@@ -20,18 +20,24 @@ export function isLongAmount(amount: number): boolean {
 }
 
 /** Always words as well as colour. */
-export function Balance({ amount, ...look }: Look & { amount: number }): ReactElement {
+export function Balance({
+  amount,
+  ...typography
+}: BalanceStyle & { amount: number }): ReactElement {
   return (
-    <Text tone={toneOf(amount)} {...look}>
-      {showBalance(amount, useMoneyStyle())}
+    <Text tone={toneOf(amount)} {...typography}>
+      {formatBalance(amount, useMoneyFormat())}
     </Text>
   );
 }
 
-export function AccountBalance({ account, ...look }: Look & { account: Account }): ReactElement {
-  if (!account.damaged) return <Balance amount={balanceOf(account)} {...look} />;
+export function AccountBalance({
+  account,
+  ...typography
+}: BalanceStyle & { account: Account }): ReactElement {
+  if (!account.damaged) return <Balance amount={balanceOf(account)} {...typography} />;
   return (
-    <Text tone="red" {...look}>
+    <Text tone="red" {...typography}>
       {t('damage.short')}
     </Text>
   );

@@ -4,7 +4,7 @@ import { useToday } from '~/contexts/TodayContext';
 import type { Day } from '~/ledger/records';
 
 import { DayPicker } from './DayPicker';
-import { Glyph } from './Glyph';
+import { Icon } from './Icon';
 import { Text } from './Text';
 
 type Props = { label: string; text: string; value: Day; onChange: (day: Day) => void };
@@ -16,11 +16,11 @@ export function DayField({ text, ...picker }: Props): ReactElement {
       {...picker}
       latest={useToday()}
       className="flex-row items-center gap-2 rounded-xl bg-control px-3">
-      <Glyph name="calendar" tone="accent" />
+      <Icon name="calendar" tone="accent" />
       <Text size="label" className="shrink grow">
         {text}
       </Text>
-      <Glyph name="chevron-down" size={20} />
+      <Icon name="chevron-down" size={20} />
     </DayPicker>
   );
 }

@@ -3,15 +3,15 @@ import { useState, type ReactElement } from 'react';
 import { Modal, Platform, View } from 'react-native';
 
 import { palette } from '~/constants/theme';
-import { dayOf, showFullDay, startOf } from '~/ledger/dates';
+import { dayOf, formatFullDay, parseDay } from '~/ledger/dates';
 import type { Day } from '~/ledger/records';
 import { t } from '~/locales';
 
-import { ActionButton, ButtonRow } from './ActionButton';
+import { Button, ButtonRow } from './Button';
 import { EARLIEST_DAY, type DayPickerProps } from './dayPickerProps';
-import { Tappable } from './Tappable';
+import { Touchable } from './Touchable';
 
-/** Its children, when tapped, open the phone's calendar. */
+/** Tapping its children opens the phone's calendar. */
 export function DayPicker({
   label,
   value,
@@ -24,10 +24,10 @@ export function DayPicker({
   const close = (): void => setPending(undefined);
   const calendar = {
     mode: 'date',
-    value: startOf(pending ?? value),
+    value: parseDay(pending ?? value),
     // The picker throws on a minimum after the maximum, which a phone with a reset clock gives.
-    minimumDate: startOf(latest < EARLIEST_DAY ? latest : EARLIEST_DAY),
-    maximumDate: startOf(latest),
+    minimumDate: parseDay(latest < EARLIEST_DAY ? latest : EARLIEST_DAY),
+    maximumDate: parseDay(latest),
   } as const;
   const show = (): void =>
     Platform.OS === 'android'
@@ -35,7 +35,12 @@ export function DayPicker({
       : setPending(value);
   return (
     <>
-      <Tappable aria-label={label} aria-valuetext={showFullDay(value)} onPress={show} {...face} />
+      <Touchable
+        aria-label={label}
+        aria-valuetext={formatFullDay(value)}
+        onPress={show}
+        {...face}
+      />
       {pending && (
         <Modal transparent onRequestClose={close}>
           {/* The calendar sets its own width, which is all that a small phone has. */}
@@ -50,8 +55,8 @@ export function DayPicker({
               />
               <View className="p-4">
                 <ButtonRow>
-                  <ActionButton grow look="plain" label={t('action.cancel')} onPress={close} />
-                  <ActionButton
+                  <Button grow variant="plain" label={t('action.cancel')} onPress={close} />
+                  <Button
                     grow
                     label={t('action.done')}
                     onPress={() => {

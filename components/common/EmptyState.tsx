@@ -1,17 +1,17 @@
 import type { PropsWithChildren, ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { Glyph, type GlyphName } from './Glyph';
+import { Icon, type IconName } from './Icon';
 import { Text } from './Text';
 
-type Props = PropsWithChildren<{ icon: GlyphName; text: string }>;
+type Props = PropsWithChildren<{ icon: IconName; text: string }>;
 
-/** Its children are the next step. */
+/** Its children are the buttons for what to do next. */
 export function EmptyState({ icon, text, children }: Props): ReactElement {
   return (
     <View className="gap-4 px-4 py-6">
       <View className="h-16 w-16 items-center justify-center self-center rounded-full bg-tint">
-        <Glyph name={icon} tone="accent" size={32} />
+        <Icon name={icon} tone="accent" size={32} />
       </View>
       <Text className="text-center">{text}</Text>
       {children}

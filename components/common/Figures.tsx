@@ -1,14 +1,14 @@
 import type { PropsWithChildren, ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { Text, type Lettering } from './Text';
+import { Text, type Typography } from './Text';
 
 /** The tinted card at the top of a list. */
 export function TotalCard({ children }: PropsWithChildren): ReactElement {
   return <View className="gap-1 rounded-xl bg-tint px-4 py-3">{children}</View>;
 }
 
-type Figure = Lettering & { label: string; value: string };
+type Figure = Typography & { label: string; value: string };
 
 /** Labels over their values. A value too wide for its column takes more room, and is never cut. */
 export function FigureGrid({
@@ -39,11 +39,11 @@ export function FigureGrid({
 }
 
 /** A label with its value at the far end of the line. */
-export function FigureLine({ label, value, ...lettering }: Figure): ReactElement {
+export function FigureLine({ label, value, ...typography }: Figure): ReactElement {
   return (
     <View accessible className="flex-row flex-wrap justify-between gap-x-2 py-1">
-      <Text {...lettering}>{label}</Text>
-      <Text {...lettering} className="grow text-right">
+      <Text {...typography}>{label}</Text>
+      <Text {...typography} className="grow text-right">
         {value}
       </Text>
     </View>

@@ -3,12 +3,12 @@ import { ActivityIndicator, View } from 'react-native';
 
 import { palette } from '~/constants/theme';
 
-import { Glyph, type GlyphName } from './Glyph';
-import { Tappable } from './Tappable';
+import { Icon, type IconName } from './Icon';
 import { Text } from './Text';
+import { Touchable } from './Touchable';
 
 type Props = {
-  icon: GlyphName;
+  icon: IconName;
   label: string;
   detail?: string;
   onPress: () => void;
@@ -18,12 +18,12 @@ type Props = {
 
 export function LinkRow({ icon, label, detail, onPress, danger, busy }: Props): ReactElement {
   return (
-    <Tappable
+    <Touchable
       aria-busy={busy}
       onPress={onPress}
       className="flex-row items-center gap-3 rounded-xl border border-line p-2">
       <View className="h-10 w-10 items-center justify-center rounded-xl bg-tint">
-        <Glyph name={icon} tone={danger ? 'red' : 'accent'} />
+        <Icon name={icon} tone={danger ? 'red' : 'accent'} />
       </View>
       <View className="flex-1">
         <Text tone={danger ? 'red' : 'ink'}>{label}</Text>
@@ -36,8 +36,8 @@ export function LinkRow({ icon, label, detail, onPress, danger, busy }: Props): 
       {busy ? (
         <ActivityIndicator color={palette.accent} aria-hidden />
       ) : (
-        <Glyph name="chevron-right" tone="muted" />
+        <Icon name="chevron-right" tone="muted" />
       )}
-    </Tappable>
+    </Touchable>
   );
 }

@@ -3,24 +3,24 @@ import { View } from 'react-native';
 
 import type { Tone } from '~/constants/theme';
 
-import { Glyph, type GlyphName } from './Glyph';
+import { Icon, type IconName } from './Icon';
 import { Text } from './Text';
 
 const KINDS = {
-  info: { icon: 'information-outline', mark: 'muted', words: 'muted' },
-  lock: { icon: 'lock', mark: 'muted', words: 'muted' },
-  warning: { icon: 'alert', mark: 'amber', words: 'ink' },
-  error: { icon: 'alert-circle', mark: 'red', words: 'red' },
-} satisfies Record<string, { icon: GlyphName; mark: Tone; words: Tone }>;
+  info: { icon: 'information-outline', iconTone: 'muted', textTone: 'muted' },
+  lock: { icon: 'lock', iconTone: 'muted', textTone: 'muted' },
+  warning: { icon: 'alert', iconTone: 'amber', textTone: 'ink' },
+  error: { icon: 'alert-circle', iconTone: 'red', textTone: 'red' },
+} satisfies Record<string, { icon: IconName; iconTone: Tone; textTone: Tone }>;
 
 export function Notice({ kind, text }: { kind: keyof typeof KINDS; text: string }): ReactElement {
-  const { icon, mark, words } = KINDS[kind];
+  const { icon, iconTone, textTone } = KINDS[kind];
   return (
     <View className="flex-row gap-1.5">
-      <Glyph name={icon} tone={mark} size={20} />
+      <Icon name={icon} tone={iconTone} size={20} />
       <Text
         size="label"
-        tone={words}
+        tone={textTone}
         role={kind === 'error' ? 'alert' : undefined}
         className="flex-1">
         {text}

@@ -3,10 +3,10 @@ import type { PropsWithChildren, ReactElement, ReactNode } from 'react';
 import { KeyboardAvoidingView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { goBack } from '~/hooks/useLeaving';
+import { goBack } from '~/hooks/common/useDiscardGuard';
 import { t } from '~/locales';
 
-import { RoundButton } from './RoundButton';
+import { IconButton } from './IconButton';
 import { TapGuard } from './TapGuard';
 import { Text } from './Text';
 
@@ -29,7 +29,7 @@ export function Screen({ title, kind, actions, footer, children }: Props): React
         <View
           className={`min-h-16 flex-row items-center gap-1 border-b border-line pr-3 ${hasExit ? 'pl-1' : 'pl-4'}`}>
           {hasExit && (
-            <RoundButton
+            <IconButton
               bare
               icon={kind === 'form' ? 'close' : 'arrow-left'}
               label={t(kind === 'form' ? 'action.cancel' : 'action.back')}

@@ -4,22 +4,22 @@ import { TextInput, View } from 'react-native';
 import { palette } from '~/constants/theme';
 import { t } from '~/locales';
 
-import { Glyph } from './Glyph';
-import { letteringStyle } from './Text';
+import { Icon } from './Icon';
+import { typographyStyle } from './Text';
 
 type Props = { value: string; onChangeText: (text: string) => void; autoFocus?: boolean };
 
 export function SearchBox(props: Props): ReactElement {
   return (
     <View className="flex-row items-center gap-2 rounded-xl border border-outline pl-3">
-      <Glyph name="magnify" tone="muted" />
+      <Icon name="magnify" tone="muted" />
       <TextInput
         aria-label={t('action.search')}
         placeholder={t('action.search')}
         placeholderTextColor={palette.muted}
         autoCorrect={false}
         enterKeyHint="search"
-        style={letteringStyle({})}
+        style={typographyStyle({})}
         className="min-h-12 min-w-0 flex-1 outline-none"
         {...props}
       />

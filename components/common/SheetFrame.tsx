@@ -4,7 +4,7 @@ import { Platform, ScrollView, View } from 'react-native';
 import { useOverlays } from '~/contexts/OverlayContext';
 import { t } from '~/locales';
 
-import { RoundButton } from './RoundButton';
+import { IconButton } from './IconButton';
 import { Text } from './Text';
 
 type Props = PropsWithChildren<{ title: string; aside?: ReactNode }>;
@@ -20,7 +20,7 @@ export function SheetFrame({ title, aside, children }: Props): ReactElement {
           </Text>
           {aside}
         </View>
-        <RoundButton
+        <IconButton
           bare
           icon="close"
           label={t('action.cancel')}

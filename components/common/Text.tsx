@@ -3,14 +3,14 @@ import { Text as NativeText, type TextProps, type TextStyle } from 'react-native
 
 import { palette, typeface, typeScale, type Tone } from '~/constants/theme';
 
-export type Lettering = { size?: keyof typeof typeScale; tone?: Tone; bold?: boolean };
+export type Typography = { size?: keyof typeof typeScale; tone?: Tone; bold?: boolean };
 
-export function letteringStyle({ size = 'body', tone = 'ink', bold }: Lettering): TextStyle {
+export function typographyStyle({ size = 'body', tone = 'ink', bold }: Typography): TextStyle {
   const [fontSize, lineHeight] = typeScale[size];
   const fontFamily = bold ? typeface.bold : typeface.regular;
   return { fontSize, lineHeight, fontFamily, color: palette[tone] };
 }
 
-export function Text({ size, tone, bold, ...props }: Lettering & TextProps): ReactElement {
-  return <NativeText style={letteringStyle({ size, tone, bold })} {...props} />;
+export function Text({ size, tone, bold, ...props }: Typography & TextProps): ReactElement {
+  return <NativeText style={typographyStyle({ size, tone, bold })} {...props} />;
 }

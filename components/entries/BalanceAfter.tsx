@@ -4,10 +4,10 @@ import { View } from 'react-native';
 import { Balance } from '~/components/common/Balance';
 import { Notice } from '~/components/common/Notice';
 import { Text } from '~/components/common/Text';
-import { useMoneyStyle } from '~/contexts/MoneyContext';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { entryValue } from '~/ledger/balance';
-import { beyondDue } from '~/ledger/entries';
-import { showMoney } from '~/ledger/money';
+import { excessOverDue } from '~/ledger/entries';
+import { formatMoney } from '~/ledger/money';
 import type { EntryType } from '~/ledger/records';
 import { t } from '~/locales';
 
@@ -20,8 +20,8 @@ type Props = {
 };
 
 export function BalanceAfter({ name, before, type, amount = 0 }: Props): ReactElement {
-  const style = useMoneyStyle();
-  const excess = type === 'advance' ? beyondDue(amount, before) : 0;
+  const moneyFormat = useMoneyFormat();
+  const excess = type === 'advance' ? excessOverDue(amount, before) : 0;
   return (
     <View className="min-h-14 justify-center rounded-xl bg-tint px-3 py-2">
       <Text size="label">
@@ -30,7 +30,7 @@ export function BalanceAfter({ name, before, type, amount = 0 }: Props): ReactEl
       {excess > 0 && (
         <Notice
           kind="warning"
-          text={t('entry.beyondDue', { amount: showMoney(excess, style), name })}
+          text={t('entry.beyondDue', { amount: formatMoney(excess, moneyFormat), name })}
         />
       )}
     </View>

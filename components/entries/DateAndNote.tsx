@@ -5,12 +5,12 @@ import { View } from 'react-native';
 import { DayField } from '~/components/common/DayField';
 import { FormField } from '~/components/forms/FormField';
 import { useToday } from '~/contexts/TodayContext';
-import { showNearDay } from '~/ledger/dates';
+import { formatShortDay } from '~/ledger/dates';
 import type { EntryDraft } from '~/ledger/entries';
-import type { TypedEntry } from '~/ledger/forms';
+import type { EntryFormValues } from '~/ledger/input/schemas';
 import { t } from '~/locales';
 
-export type EntryControl = Control<TypedEntry, unknown, EntryDraft>;
+export type EntryControl = Control<EntryFormValues, unknown, EntryDraft>;
 
 export function DateAndNote({ control }: { control: EntryControl }): ReactElement {
   const today = useToday();
@@ -19,7 +19,7 @@ export function DateAndNote({ control }: { control: EntryControl }): ReactElemen
     <View className="flex-row items-start gap-2">
       <DayField
         label={t('field.date')}
-        text={value === today ? t('date.today') : showNearDay(value, today)}
+        text={value === today ? t('date.today') : formatShortDay(value, today)}
         value={value}
         onChange={onChange}
       />

@@ -2,21 +2,21 @@ import { useEffect, useState, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { useWindowDimensions, View } from 'react-native';
 
-import { ActionButton } from '~/components/common/ActionButton';
 import { AccountBalance } from '~/components/common/Balance';
-import { Pill, PillRow } from '~/components/common/Pill';
+import { Button } from '~/components/common/Button';
+import { Chip, ChipRow } from '~/components/common/Chip';
 import { SheetBody, SheetFrame } from '~/components/common/SheetFrame';
 import { AmountField } from '~/components/forms/FormField';
-import { useMoneyStyle } from '~/contexts/MoneyContext';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useOverlays } from '~/contexts/OverlayContext';
-import { useAccount } from '~/hooks/useAccounts';
-import { useEntryActions } from '~/hooks/useEntryActions';
-import { useRuledForm } from '~/hooks/useRuledForm';
+import { useZodForm } from '~/hooks/common/useZodForm';
+import { useEntryActions } from '~/hooks/entries/useEntryActions';
+import { useAccount } from '~/hooks/workers/useAccounts';
 import { balanceOf, valueOf, type Account } from '~/ledger/balance';
-import { entryRules } from '~/ledger/forms';
-import { showFigure } from '~/ledger/money';
+import { ENTRY_RANGE, tryParseAmount } from '~/ledger/input/parseAmount';
+import { entrySchema } from '~/ledger/input/schemas';
+import { formatAmount } from '~/ledger/money';
 import { ENTRY_TYPES, type Day, type Entry, type Worker } from '~/ledger/records';
-import { amountSoFar, ENTRY_RANGE } from '~/ledger/typedAmount';
 import { t } from '~/locales';
 
 import { BalanceAfter } from './BalanceAfter';
@@ -30,7 +30,7 @@ const SHORT_SCREEN = 700;
 type Props = { worker: Worker; date: Day; entry?: Entry };
 
 export function EntryForm({ worker, date, entry }: Props): ReactElement {
-  const style = useMoneyStyle();
+  const moneyFormat = useMoneyFormat();
   const overlays = useOverlays();
   const actions = useEntryActions();
   // Once saved, the balance holds this entry: the sheet must not count it again as it slides away.
@@ -38,15 +38,15 @@ export function EntryForm({ worker, date, entry }: Props): ReactElement {
   const liveAccount = useAccount(worker.id);
   const account = accountAtSave ?? liveAccount;
   const short = useWindowDimensions().height < SHORT_SCREEN;
-  const { control, setValue, formState, submit } = useRuledForm(entryRules(style), {
+  const { control, setValue, formState, submit } = useZodForm(entrySchema(moneyFormat), {
     type: entry?.type ?? 'advance',
-    amount: entry ? showFigure(entry.amount, style) : '',
+    amount: entry ? formatAmount(entry.amount, moneyFormat) : '',
     date,
     note: entry?.note ?? '',
   });
   const [type, typedAmount] = useWatch({ control, name: ['type', 'amount'] });
-  const hasTyping = Boolean(formState.dirtyFields.amount || formState.dirtyFields.note);
-  useEffect(() => overlays.changeSheet({ hasTyping }), [hasTyping, overlays]);
+  const isDirty = Boolean(formState.dirtyFields.amount || formState.dirtyFields.note);
+  useEffect(() => overlays.changeSheet({ isDirty }), [isDirty, overlays]);
 
   const closeAfter = async (action: Promise<boolean>): Promise<boolean> => {
     setAccountAtSave(account);
@@ -65,21 +65,21 @@ export function EntryForm({ worker, date, entry }: Props): ReactElement {
       title={worker.name}
       aside={account && <AccountBalance account={account} size="label" />}>
       <SheetBody>
-        <PillRow oneLine={short}>
+        <ChipRow oneLine={short}>
           {ENTRY_TYPES.map((one) => (
-            <Pill
+            <Chip
               key={one}
               label={t(`type.${one}`)}
-              chosen={one === type}
+              selected={one === type}
               onPress={() => setValue('type', one)}
             />
           ))}
-        </PillRow>
+        </ChipRow>
         <AmountField
           control={control}
           name="amount"
           label={t('field.amount')}
-          lettering={{ size: 'total', bold: true }}
+          typography={{ size: 'total', bold: true }}
           autoFocus
           selectTextOnFocus={entry !== undefined}
           onSubmitEditing={save}
@@ -93,21 +93,21 @@ export function EntryForm({ worker, date, entry }: Props): ReactElement {
             name={worker.name}
             before={balanceOf(account) - (entry ? valueOf(entry) : 0)}
             type={type}
-            amount={amountSoFar(typedAmount, style, ENTRY_RANGE)}
+            amount={tryParseAmount(typedAmount, moneyFormat, ENTRY_RANGE)}
           />
         )}
         <DateAndNote control={control} />
       </SheetBody>
       <View className="flex-row gap-2 px-4 py-2">
         {entry && (
-          <ActionButton
+          <Button
             grow
-            look="danger"
+            variant="danger"
             label={t('action.delete')}
             onPress={() => closeAfter(actions.remove(worker, entry))}
           />
         )}
-        <ActionButton grow label={t('action.save')} onPress={save} />
+        <Button grow label={t('action.save')} onPress={save} />
       </View>
     </SheetFrame>
   );

@@ -1,20 +1,20 @@
 import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { Glyph, type GlyphName } from '~/components/common/Glyph';
-import { Tappable } from '~/components/common/Tappable';
+import { Icon, type IconName } from '~/components/common/Icon';
 import { Text } from '~/components/common/Text';
+import { Touchable } from '~/components/common/Touchable';
 import type { Tone } from '~/constants/theme';
-import { useMoneyStyle } from '~/contexts/MoneyContext';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useToday } from '~/contexts/TodayContext';
 import { valueOf } from '~/ledger/balance';
-import { showWeekday } from '~/ledger/dates';
+import { formatWeekday } from '~/ledger/dates';
 import { nameOfLine } from '~/ledger/lines';
-import { showChange } from '~/ledger/money';
+import { formatSignedMoney } from '~/ledger/money';
 import { isEntry, type EntryType, type Line, type Status } from '~/ledger/records';
 import { t } from '~/locales';
 
-const MARKS: Record<Status | EntryType, [GlyphName, Tone]> = {
+const ICONS: Record<Status | EntryType, [IconName, Tone]> = {
   present: ['check', 'green'],
   half: ['circle-half-full', 'amber'],
   absent: ['close', 'muted'],
@@ -26,7 +26,7 @@ const MARKS: Record<Status | EntryType, [GlyphName, Tone]> = {
 };
 
 type CardProps = {
-  mark: [GlyphName, Tone];
+  icon: [IconName, Tone];
   title: string;
   details: (string | false | undefined)[];
   amount: string;
@@ -37,19 +37,21 @@ type CardProps = {
 };
 
 export function RecordCard(props: CardProps): ReactElement {
-  const { mark, title, details, amount, locked, children, onPress } = props;
+  const { icon, title, details, amount, locked, children, onPress } = props;
   const detail = [...details, locked && t('lock.title')].filter(Boolean).join(' · ');
   return (
-    <Tappable onPress={onPress} className="flex-row items-center gap-2 rounded-xl bg-card p-2 pr-3">
+    <Touchable
+      onPress={onPress}
+      className="flex-row items-center gap-2 rounded-xl bg-card p-2 pr-3">
       <View className="h-9 w-9 items-center justify-center rounded-full bg-page">
-        <Glyph name={mark[0]} tone={mark[1]} />
+        <Icon name={icon[0]} tone={icon[1]} />
       </View>
       <View className="flex-1">
         <View className="flex-row items-center gap-1">
           <Text bold className="shrink">
             {title}
           </Text>
-          {locked && <Glyph name="lock" tone="muted" size={16} />}
+          {locked && <Icon name="lock" tone="muted" size={16} />}
         </View>
         {detail !== '' && (
           <Text size="hint" tone="muted">
@@ -61,7 +63,7 @@ export function RecordCard(props: CardProps): ReactElement {
         <Text bold>{amount}</Text>
         {children}
       </View>
-    </Tappable>
+    </Touchable>
   );
 }
 
@@ -70,14 +72,14 @@ type Props = Pick<CardProps, 'children' | 'onPress'> & { line: Line; late?: bool
 export function LineRow({ line, late, ...card }: Props): ReactElement {
   return (
     <RecordCard
-      mark={MARKS[isEntry(line) ? line.type : line.status]}
+      icon={ICONS[isEntry(line) ? line.type : line.status]}
       title={nameOfLine(line)}
       details={[
-        showWeekday(line.date, useToday()),
+        formatWeekday(line.date, useToday()),
         late && t('entry.late'),
         isEntry(line) && line.note,
       ]}
-      amount={showChange(valueOf(line), useMoneyStyle())}
+      amount={formatSignedMoney(valueOf(line), useMoneyFormat())}
       locked={line.settlementId !== undefined}
       {...card}
     />

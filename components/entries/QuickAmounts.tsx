@@ -1,27 +1,27 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { Pill, PillRow } from '~/components/common/Pill';
-import { useMoneyStyle } from '~/contexts/MoneyContext';
-import { useLastAdvance } from '~/hooks/useLastAdvance';
+import { Chip, ChipRow } from '~/components/common/Chip';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
+import { useLastAdvance } from '~/hooks/entries/useLastAdvance';
 import { quickAmounts } from '~/ledger/entries';
-import { showFigure, showMoney } from '~/ledger/money';
+import { formatAmount, formatMoney } from '~/ledger/money';
 
 type Props = { workerId: string; onPick: (typed: string) => void };
 
 export function QuickAmounts({ workerId, onPick }: Props): ReactElement {
-  const style = useMoneyStyle();
+  const moneyFormat = useMoneyFormat();
   const last = useLastAdvance(workerId);
   if (!last) return <View className="h-12" />;
   return (
-    <PillRow oneLine>
+    <ChipRow oneLine>
       {quickAmounts(last.amount).map((amount) => (
-        <Pill
+        <Chip
           key={amount}
-          label={showMoney(amount, style)}
-          onPress={() => onPick(showFigure(amount, style))}
+          label={formatMoney(amount, moneyFormat)}
+          onPress={() => onPick(formatAmount(amount, moneyFormat))}
         />
       ))}
-    </PillRow>
+    </ChipRow>
   );
 }

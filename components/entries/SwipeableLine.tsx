@@ -2,9 +2,9 @@ import { useRef, useState, type PropsWithChildren, type ReactElement } from 'rea
 import { View } from 'react-native';
 import Swipeable, { type SwipeableMethods } from 'react-native-gesture-handler/ReanimatedSwipeable';
 
-import { Tappable } from '~/components/common/Tappable';
 import { Text } from '~/components/common/Text';
-import { useEntryActions } from '~/hooks/useEntryActions';
+import { Touchable } from '~/components/common/Touchable';
+import { useEntryActions } from '~/hooks/entries/useEntryActions';
 import type { Line, Worker } from '~/ledger/records';
 import { t } from '~/locales';
 
@@ -34,13 +34,13 @@ export function SwipeableLine({ worker, line, late, children }: Props): ReactEle
         renderRightActions={() => (
           <View className="w-24 pl-2">
             {revealed && (
-              <Tappable
+              <Touchable
                 onPress={askToDelete}
                 className="flex-1 items-center justify-center rounded-xl bg-red">
                 <Text tone="page" bold>
                   {t('action.delete')}
                 </Text>
-              </Tappable>
+              </Touchable>
             )}
           </View>
         )}>

@@ -1,7 +1,7 @@
-import { useAttempt } from '~/hooks/useAttempt';
-import { useEntryActions } from '~/hooks/useEntryActions';
+import { useAttempt } from '~/hooks/common/useAttempt';
+import { useEntryActions } from '~/hooks/entries/useEntryActions';
+import { assertOpen } from '~/ledger/errors';
 import { isEntry, type Line, type Worker } from '~/ledger/records';
-import { assertOpen } from '~/ledger/refusal';
 
 import { useEntryForm } from './useEntryForm';
 

@@ -2,7 +2,7 @@ import { useState, type ReactElement } from 'react';
 import { TextInput, View, type TextInputProps } from 'react-native';
 
 import { Notice } from '~/components/common/Notice';
-import { letteringStyle, Text, type Lettering } from '~/components/common/Text';
+import { Text, typographyStyle, type Typography } from '~/components/common/Text';
 import { palette } from '~/constants/theme';
 import { t } from '~/locales';
 
@@ -12,13 +12,13 @@ export type FieldProps = TextInputProps & {
   labelInside?: boolean;
   optional?: boolean;
   prefix?: string;
-  lettering?: Lettering;
+  typography?: Typography;
   error?: string;
   ref?: (input: TextInput | null) => void;
 };
 
 export function Field(props: FieldProps): ReactElement {
-  const { label, labelInside, optional, prefix, lettering = {}, error, ...input } = props;
+  const { label, labelInside, optional, prefix, typography = {}, error, ...input } = props;
   const [focused, setFocused] = useState(false);
   const border = error ? 'border-red' : focused ? 'border-accent' : 'border-outline';
   return (
@@ -29,7 +29,7 @@ export function Field(props: FieldProps): ReactElement {
         </Text>
       )}
       <View className={`flex-row items-center gap-2 rounded-xl border px-3 ${border}`}>
-        {prefix && <Text {...lettering}>{prefix}</Text>}
+        {prefix && <Text {...typography}>{prefix}</Text>}
         <TextInput
           aria-label={label}
           aria-invalid={error !== undefined}
@@ -38,7 +38,7 @@ export function Field(props: FieldProps): ReactElement {
           autoComplete="off"
           onFocus={() => setFocused(true)}
           onBlur={() => setFocused(false)}
-          style={letteringStyle(lettering)}
+          style={typographyStyle(typography)}
           className="min-h-12 min-w-0 flex-1 py-1 outline-none"
           {...input}
         />

@@ -1,20 +1,20 @@
 import type { ReactElement } from 'react';
 import { useController, type Control, type FieldValues, type Path } from 'react-hook-form';
 
-import { useMoneyStyle } from '~/contexts/MoneyContext';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
 
 import { Field, type FieldProps } from './Field';
 
-type Props<Typed extends FieldValues, Parsed> = FieldProps & {
-  control: Control<Typed, unknown, Parsed>;
-  name: Path<Typed>;
+type Props<Values extends FieldValues, Parsed> = FieldProps & {
+  control: Control<Values, unknown, Parsed>;
+  name: Path<Values>;
 };
 
-export function FormField<Typed extends FieldValues, Parsed>({
+export function FormField<Values extends FieldValues, Parsed>({
   control,
   name,
   ...props
-}: Props<Typed, Parsed>): ReactElement {
+}: Props<Values, Parsed>): ReactElement {
   const {
     field: { ref, value, onChange },
     fieldState: { error },
@@ -24,9 +24,9 @@ export function FormField<Typed extends FieldValues, Parsed>({
   );
 }
 
-export function AmountField<Typed extends FieldValues, Parsed>(
-  props: Props<Typed, Parsed>
+export function AmountField<Values extends FieldValues, Parsed>(
+  props: Props<Values, Parsed>
 ): ReactElement {
-  const { currency } = useMoneyStyle();
+  const { currency } = useMoneyFormat();
   return <FormField prefix={currency} inputMode="decimal" {...props} />;
 }

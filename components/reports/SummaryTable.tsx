@@ -3,9 +3,9 @@ import { View } from 'react-native';
 
 import { Balance, toneOf } from '~/components/common/Balance';
 import { FigureGrid, TotalCard } from '~/components/common/Figures';
-import { RowList } from '~/components/common/Scrolling';
+import { RowList } from '~/components/common/ScrollContent';
 import { Text } from '~/components/common/Text';
-import { useMoneyStyle } from '~/contexts/MoneyContext';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { isEmpty, type Figures, type Report } from '~/ledger/report';
 import { nameWithGroup } from '~/ledger/workers';
 import { t } from '~/locales';
@@ -63,13 +63,13 @@ export function SummaryTable({ report, header, empty }: Props): ReactElement {
 type SetProps = { figures: Figures; which: readonly (keyof Figures)[]; columns: number };
 
 function FigureSet({ figures, which, columns }: SetProps): ReactElement {
-  const style = useMoneyStyle();
+  const moneyFormat = useMoneyFormat();
   return (
     <FigureGrid
       columns={columns}
       figures={which.map((figure) => ({
         label: t(`figure.${figure}`),
-        value: figureText(figures, figure, style),
+        value: figureText(figures, figure, moneyFormat),
         tone: figure === 'balance' ? toneOf(figures.balance) : undefined,
       }))}
     />

@@ -1,11 +1,11 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { ActionButton } from '~/components/common/ActionButton';
-import { Glyph } from '~/components/common/Glyph';
+import { Button } from '~/components/common/Button';
+import { Icon } from '~/components/common/Icon';
 import { Text } from '~/components/common/Text';
 import { useDrive } from '~/contexts/DriveContext';
-import { useDriveAccount } from '~/hooks/useDriveAccount';
+import { useDriveAccount } from '~/hooks/backup/useDriveAccount';
 import { t } from '~/locales';
 import { isDriveSetUp } from '~/services/backup/google';
 
@@ -18,7 +18,7 @@ export function DriveCard(): ReactElement {
   return (
     <View className="gap-2 rounded-xl border border-line p-3">
       <View className="flex-row items-center gap-3">
-        <Glyph name="google-drive" tone="accent" size={26} />
+        <Icon name="google-drive" tone="accent" size={26} />
         <View className="flex-1">
           <Text bold>{t('drive.title')}</Text>
           <Text size="label" tone={connected ? 'green' : 'muted'}>
@@ -29,11 +29,7 @@ export function DriveCard(): ReactElement {
       {connected ? (
         <DriveControls account={account} />
       ) : available ? (
-        <ActionButton
-          label={t('drive.connect')}
-          busy={account.connecting}
-          onPress={account.connect}
-        />
+        <Button label={t('drive.connect')} busy={account.connecting} onPress={account.connect} />
       ) : (
         <Text size="label" tone="muted">
           {t('drive.notSetUp')}

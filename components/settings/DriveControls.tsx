@@ -1,25 +1,25 @@
 import type { ReactElement } from 'react';
 
-import { ActionButton } from '~/components/common/ActionButton';
+import { Button } from '~/components/common/Button';
 import { CheckRow } from '~/components/common/CheckRow';
 import { Notice } from '~/components/common/Notice';
 import { Text } from '~/components/common/Text';
 import { useDrive } from '~/contexts/DriveContext';
 import { useOverlays } from '~/contexts/OverlayContext';
-import { describeFailure } from '~/hooks/describeFailure';
-import type { DriveAccount } from '~/hooks/useDriveAccount';
-import { useProfile } from '~/hooks/useProfile';
-import { showStamp } from '~/ledger/dates';
-import { Refusal } from '~/ledger/refusal';
+import type { DriveAccount } from '~/hooks/backup/useDriveAccount';
+import { useProfile } from '~/hooks/ledger/useProfile';
+import { formatTimestamp } from '~/ledger/dates';
+import { LedgerError } from '~/ledger/errors';
 import { t } from '~/locales';
-import { isProblem } from '~/services/backup/driveStore';
+import { isDriveError } from '~/services/backup/driveStore';
+import { errorMessage } from '~/services/errorMessage';
 
 export function DriveControls({ account }: { account: DriveAccount }): ReactElement {
   const overlays = useOverlays();
   const profile = useProfile();
   const { running, progress, failure, start } = useDrive();
   const replace = async (): Promise<void> => {
-    const yes = { label: t('drive.replaceYes'), look: 'danger' } as const;
+    const yes = { label: t('drive.replaceYes'), variant: 'danger' } as const;
     if (await overlays.confirm(t('drive.replace'), t('drive.replaceWarning'), yes))
       start('replace');
   };
@@ -27,7 +27,7 @@ export function DriveControls({ account }: { account: DriveAccount }): ReactElem
     <>
       <Text size="label" tone="muted">
         {profile?.lastBackupAt
-          ? t('drive.lastBackup', { time: showStamp(profile.lastBackupAt) })
+          ? t('drive.lastBackup', { time: formatTimestamp(profile.lastBackupAt) })
           : t('drive.noBackupYet')}
       </Text>
       {running && (
@@ -40,28 +40,20 @@ export function DriveControls({ account }: { account: DriveAccount }): ReactElem
       )}
       {failure && (
         <Notice
-          kind={isProblem(failure, 'offline', 'retry') ? 'warning' : 'error'}
-          text={describeFailure(failure)}
+          kind={isDriveError(failure, 'offline', 'retry') ? 'warning' : 'error'}
+          text={errorMessage(failure)}
         />
       )}
-      {failure instanceof Refusal && failure.reason === 'unreadable' && (
-        <ActionButton look="danger" label={t('drive.replace')} onPress={replace} />
+      {failure instanceof LedgerError && failure.reason === 'unreadable' && (
+        <Button variant="danger" label={t('drive.replace')} onPress={replace} />
       )}
-      {isProblem(failure, 'expired') ? (
-        <ActionButton
-          label={t('drive.reconnect')}
-          busy={account.connecting}
-          onPress={account.connect}
-        />
+      {isDriveError(failure, 'expired') ? (
+        <Button label={t('drive.reconnect')} busy={account.connecting} onPress={account.connect} />
       ) : (
         <>
-          <ActionButton
-            label={t('drive.backUp')}
-            disabled={running}
-            onPress={() => start('backup')}
-          />
-          <ActionButton
-            look="outlined"
+          <Button label={t('drive.backUp')} disabled={running} onPress={() => start('backup')} />
+          <Button
+            variant="outlined"
             label={t('drive.restore')}
             disabled={running}
             onPress={() => start('restore')}
@@ -74,7 +66,7 @@ export function DriveControls({ account }: { account: DriveAccount }): ReactElem
         onPress={() => account.switchAutoBackup(!profile?.autoBackup)}>
         <Text>{t('drive.auto')}</Text>
       </CheckRow>
-      <ActionButton look="plain" label={t('drive.disconnect')} onPress={account.disconnect} />
+      <Button variant="plain" label={t('drive.disconnect')} onPress={account.disconnect} />
     </>
   );
 }

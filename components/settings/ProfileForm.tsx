@@ -1,15 +1,15 @@
 import type { PropsWithChildren, ReactElement } from 'react';
 
-import { ActionButton } from '~/components/common/ActionButton';
+import { Button } from '~/components/common/Button';
 import { Screen } from '~/components/common/Screen';
-import { Scrolling } from '~/components/common/Scrolling';
+import { ScrollContent } from '~/components/common/ScrollContent';
 import { FormField } from '~/components/forms/FormField';
 import { useLedger } from '~/contexts/LedgerContext';
-import { useAttempt } from '~/hooks/useAttempt';
-import { useLeaving } from '~/hooks/useLeaving';
-import { useProfile } from '~/hooks/useProfile';
-import { useRuledForm } from '~/hooks/useRuledForm';
-import { profileRules } from '~/ledger/forms';
+import { useAttempt } from '~/hooks/common/useAttempt';
+import { useDiscardGuard } from '~/hooks/common/useDiscardGuard';
+import { useZodForm } from '~/hooks/common/useZodForm';
+import { useProfile } from '~/hooks/ledger/useProfile';
+import { profileSchema } from '~/ledger/input/schemas';
 import { DEFAULT_CURRENCY } from '~/ledger/profile';
 import { t } from '~/locales';
 import { saveProfile } from '~/services/actions/profile';
@@ -21,24 +21,21 @@ export function ProfileForm({ kind, title, children }: Props): ReactElement {
   const ledger = useLedger();
   const profile = useProfile();
   const attempt = useAttempt();
-  const { control, formState, submit } = useRuledForm(profileRules, {
+  const { control, formState, submit } = useZodForm(profileSchema, {
     businessName: profile?.businessName ?? '',
     currency: profile?.currency ?? DEFAULT_CURRENCY,
   });
-  const leaveSaved = useLeaving(formState.isDirty && kind === 'form');
+  const closeSaved = useDiscardGuard(formState.isDirty && kind === 'form');
   const save = (): Promise<void> =>
     submit((draft) =>
       attempt(async () => {
         await saveProfile(ledger, draft);
-        if (kind === 'form') leaveSaved();
+        if (kind === 'form') closeSaved();
       })
     );
   return (
-    <Screen
-      kind={kind}
-      title={title}
-      footer={<ActionButton label={t('action.save')} onPress={save} />}>
-      <Scrolling>
+    <Screen kind={kind} title={title} footer={<Button label={t('action.save')} onPress={save} />}>
+      <ScrollContent>
         {children}
         <FormField
           control={control}
@@ -53,7 +50,7 @@ export function ProfileForm({ kind, title, children }: Props): ReactElement {
           label={t('field.currency')}
           autoCorrect={false}
         />
-      </Scrolling>
+      </ScrollContent>
     </Screen>
   );
 }

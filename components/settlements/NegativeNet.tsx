@@ -1,11 +1,11 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { ActionButton } from '~/components/common/ActionButton';
+import { Button } from '~/components/common/Button';
 import { Text } from '~/components/common/Text';
 import { useEntryForm } from '~/components/entries/useEntryForm';
-import { useMoneyStyle } from '~/contexts/MoneyContext';
-import { showMoney } from '~/ledger/money';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
+import { formatMoney } from '~/ledger/money';
 import type { Worker } from '~/ledger/records';
 import type { SettlementPlan } from '~/ledger/settlement';
 import { t } from '~/locales';
@@ -18,21 +18,21 @@ export function NegativeNet({
   worker: Worker;
   plan: SettlementPlan;
 }): ReactElement {
-  const style = useMoneyStyle();
+  const moneyFormat = useMoneyFormat();
   const openForm = useEntryForm();
-  const blanks = {
+  const params = {
     name: worker.name,
-    owed: showMoney(-plan.net, style),
-    zero: showMoney(0, style),
+    owed: formatMoney(-plan.net, moneyFormat),
+    zero: formatMoney(0, moneyFormat),
   };
   return (
     <View className="gap-2 rounded-xl border border-red p-3">
       <Text tone="red" bold>
-        {t('settle.owes', blanks)}
+        {t('settle.owes', params)}
       </Text>
-      <Text size="label">{t('settle.paysNothing', blanks)}</Text>
-      <ActionButton
-        look="outlined"
+      <Text size="label">{t('settle.paysNothing', params)}</Text>
+      <Button
+        variant="outlined"
         label={t('settle.recordAdvance')}
         onPress={() => openForm(worker, plan.to)}
       />

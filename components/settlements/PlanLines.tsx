@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { SectionTitle } from '~/components/common/Figures';
-import { RowList } from '~/components/common/Scrolling';
+import { RowList } from '~/components/common/ScrollContent';
 import { LineRow } from '~/components/entries/LineRow';
 import { useLineTap } from '~/components/entries/useLineTap';
 import { isAdvance, type Line, type Worker } from '~/ledger/records';

@@ -2,27 +2,27 @@ import { useEffect, useEffectEvent, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { View } from 'react-native';
 
-import { ActionButton } from '~/components/common/ActionButton';
-import { Problem } from '~/components/common/Problem';
+import { Button } from '~/components/common/Button';
+import { EmptyMessage } from '~/components/common/EmptyMessage';
 import { Screen } from '~/components/common/Screen';
-import { Scrolling } from '~/components/common/Scrolling';
+import { ScrollContent } from '~/components/common/ScrollContent';
 import { AmountField } from '~/components/forms/FormField';
 import { useLedger } from '~/contexts/LedgerContext';
-import { useMoneyStyle } from '~/contexts/MoneyContext';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useOverlays } from '~/contexts/OverlayContext';
-import { useAttempt } from '~/hooks/useAttempt';
-import { useLeaving } from '~/hooks/useLeaving';
-import { useRuledForm } from '~/hooks/useRuledForm';
+import { useAttempt } from '~/hooks/common/useAttempt';
+import { useDiscardGuard } from '~/hooks/common/useDiscardGuard';
+import { useZodForm } from '~/hooks/common/useZodForm';
 import type { Account } from '~/ledger/balance';
-import { paymentRules } from '~/ledger/forms';
-import { showFigure, showMoney } from '~/ledger/money';
+import { tryParseAmount } from '~/ledger/input/parseAmount';
+import { paymentSchema } from '~/ledger/input/schemas';
+import { formatAmount, formatMoney } from '~/ledger/money';
 import {
   carriedForward,
+  defaultPayment,
   payableRange,
-  usualPayment,
   type SettlementPlan,
 } from '~/ledger/settlement';
-import { amountSoFar } from '~/ledger/typedAmount';
 import { t } from '~/locales';
 import { confirmSettlement } from '~/services/actions/settlements';
 
@@ -39,23 +39,23 @@ type Props = {
   account: Account;
   /** Missing for an end date that `problem` rules out. The form stays, to keep what was typed. */
   plan?: SettlementPlan;
-  problem?: string;
+  error?: string;
   period: ReactElement;
 };
 
-export function SettleForm({ title, account, plan, problem, period }: Props): ReactElement {
+export function SettleForm({ title, account, plan, error, period }: Props): ReactElement {
   const { worker } = account;
   const ledger = useLedger();
   const { toast } = useOverlays();
-  const style = useMoneyStyle();
+  const moneyFormat = useMoneyFormat();
   const attempt = useAttempt();
   const net = plan?.net ?? 0;
   const range = payableRange(net);
-  const usual = showFigure(usualPayment(net), style);
-  const { control, formState, reset, submit } = useRuledForm(paymentRules(style, range), {
+  const usual = formatAmount(defaultPayment(net), moneyFormat);
+  const { control, formState, reset, submit } = useZodForm(paymentSchema(moneyFormat, range), {
     paid: usual,
   });
-  const paid = amountSoFar(useWatch({ control, name: 'paid' }), style, range);
+  const paid = tryParseAmount(useWatch({ control, name: 'paid' }), moneyFormat, range);
   const owes = net < 0;
 
   // "Paid now" follows the net until the owner types another figure.
@@ -63,16 +63,16 @@ export function SettleForm({ title, account, plan, problem, period }: Props): Re
   const followNet = useEffectEvent((text: string) => (!isDirty || owes) && reset({ paid: text }));
   useEffect(() => void followNet(usual), [usual, owes]);
 
-  const leaveSaved = useLeaving(isDirty);
+  const closeSaved = useDiscardGuard(isDirty);
 
   if (!plan) {
     return (
       <Screen kind="page" title={title}>
-        <Scrolling>
+        <ScrollContent>
           {period}
-          <Problem text={problem} />
+          <EmptyMessage text={error} />
           <UndoLatest account={account} />
-        </Scrolling>
+        </ScrollContent>
       </Screen>
     );
   }
@@ -82,9 +82,12 @@ export function SettleForm({ title, account, plan, problem, period }: Props): Re
       attempt(async () => {
         const settlement = await confirmSettlement(ledger, plan, payment.paid);
         toast.set({
-          text: t('settle.done', { name: worker.name, paid: showMoney(settlement.paid, style) }),
+          text: t('settle.done', {
+            name: worker.name,
+            paid: formatMoney(settlement.paid, moneyFormat),
+          }),
         });
-        leaveSaved(settlementPage(settlement));
+        closeSaved(settlementPage(settlement));
       })
     );
 
@@ -101,7 +104,7 @@ export function SettleForm({ title, account, plan, problem, period }: Props): Re
           control={control}
           name="paid"
           label={t('field.paid')}
-          lettering={{ size: 'title', bold: true }}
+          typography={{ size: 'title', bold: true }}
           selectTextOnFocus
         />
       )}
@@ -114,7 +117,7 @@ export function SettleForm({ title, account, plan, problem, period }: Props): Re
     <Screen
       kind="page"
       title={title}
-      footer={<ActionButton label={t('action.confirm')} onPress={confirm} />}>
+      footer={<Button label={t('action.confirm')} onPress={confirm} />}>
       <PlanLines worker={worker} plan={plan} header={header} />
     </Screen>
   );

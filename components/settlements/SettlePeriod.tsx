@@ -1,11 +1,11 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
+import { Chip, ChipRow } from '~/components/common/Chip';
 import { DayField } from '~/components/common/DayField';
 import { Notice } from '~/components/common/Notice';
-import { Pill, PillRow } from '~/components/common/Pill';
 import { useToday } from '~/contexts/TodayContext';
-import { showDay, showPeriod, type Period } from '~/ledger/dates';
+import { formatDay, formatPeriod, type Period } from '~/ledger/dates';
 import type { Day } from '~/ledger/records';
 import { t } from '~/locales';
 
@@ -21,13 +21,17 @@ export function SettlePeriod({ end, covered, onChange }: Props): ReactElement {
   const to = end ?? today;
   return (
     <View className="gap-2">
-      <PillRow>
-        <Pill label={t('period.week')} chosen={!end} onPress={() => onChange(undefined)} />
-        <Pill label={t('period.custom')} chosen={end !== undefined} onPress={() => onChange(to)} />
-      </PillRow>
+      <ChipRow>
+        <Chip label={t('period.week')} selected={!end} onPress={() => onChange(undefined)} />
+        <Chip
+          label={t('period.custom')}
+          selected={end !== undefined}
+          onPress={() => onChange(to)}
+        />
+      </ChipRow>
       <DayField
         label={t('field.endDate')}
-        text={covered ? showPeriod(covered) : t('settle.upTo', { day: showDay(to) })}
+        text={covered ? formatPeriod(covered) : t('settle.upTo', { day: formatDay(to) })}
         value={to}
         onChange={onChange}
       />

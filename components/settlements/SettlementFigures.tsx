@@ -3,24 +3,27 @@ import { View } from 'react-native';
 
 import { toneOf } from '~/components/common/Balance';
 import { FigureLine } from '~/components/common/Figures';
-import { useMoneyStyle } from '~/contexts/MoneyContext';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
 import type { Tally } from '~/ledger/balance';
-import { showDays, showMoney } from '~/ledger/money';
+import { formatDayCount, formatMoney } from '~/ledger/money';
 import { t } from '~/locales';
 
 const DEDUCTIONS = ['advance', 'meal', 'transport', 'other'] as const;
 
 type Props = PropsWithChildren<{ figures: Tally & { broughtForward: number; net: number } }>;
 
-/** How the net comes about. Its children follow the net. */
+/** The figures that add up to the net. Its children go below the net. */
 export function SettlementFigures({ figures, children }: Props): ReactElement {
-  const style = useMoneyStyle();
+  const moneyFormat = useMoneyFormat();
   const line = (figure: keyof Props['figures'], amount: number): ReactElement => (
-    <FigureLine label={t(`figure.${figure}`)} value={showMoney(amount, style)} />
+    <FigureLine label={t(`figure.${figure}`)} value={formatMoney(amount, moneyFormat)} />
   );
   return (
     <View className="rounded-xl bg-card px-4 py-2">
-      <FigureLine label={t('figure.daysWorked')} value={showDays(figures.daysWorked, style)} />
+      <FigureLine
+        label={t('figure.daysWorked')}
+        value={formatDayCount(figures.daysWorked, moneyFormat)}
+      />
       {line('gross', figures.gross)}
       {figures.bonus > 0 && line('bonus', figures.bonus)}
       {line('deductions', -figures.deductions)}
@@ -31,7 +34,7 @@ export function SettlementFigures({ figures, children }: Props): ReactElement {
             size="label"
             tone="muted"
             label={t(`figure.${type}`)}
-            value={showMoney(-figures[type], style)}
+            value={formatMoney(-figures[type], moneyFormat)}
           />
         ))}
       </View>
@@ -42,7 +45,7 @@ export function SettlementFigures({ figures, children }: Props): ReactElement {
           bold
           tone={toneOf(figures.net)}
           label={t('figure.net')}
-          value={showMoney(figures.net, style)}
+          value={formatMoney(figures.net, moneyFormat)}
         />
       </View>
       {children}

@@ -3,30 +3,30 @@ import { View } from 'react-native';
 
 import { Text } from '~/components/common/Text';
 import { RecordCard } from '~/components/entries/LineRow';
-import { useMoneyStyle } from '~/contexts/MoneyContext';
-import { showDays, showMoney } from '~/ledger/money';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
+import { formatDayCount, formatMoney } from '~/ledger/money';
 import type { Settlement } from '~/ledger/records';
-import { showSettled } from '~/ledger/settlement';
+import { formatSettledPeriod } from '~/ledger/settlement';
 import { t } from '~/locales';
 
 import { openSettlement } from './openSettlement';
 
 export function SettlementRow({ settlement }: { settlement: Settlement }): ReactElement {
-  const style = useMoneyStyle();
+  const moneyFormat = useMoneyFormat();
   return (
     <View className="mb-2">
       <RecordCard
-        mark={['lock', 'muted']}
-        title={showSettled(settlement)}
+        icon={['lock', 'muted']}
+        title={formatSettledPeriod(settlement)}
         details={[
           t('settlement.summary', {
-            days: showDays(settlement.daysWorked, style),
-            deductions: showMoney(settlement.deductions, style),
+            days: formatDayCount(settlement.daysWorked, moneyFormat),
+            deductions: formatMoney(settlement.deductions, moneyFormat),
           }),
           settlement.carryForward !== 0 &&
-            t('settlement.carried', { amount: showMoney(settlement.carryForward, style) }),
+            t('settlement.carried', { amount: formatMoney(settlement.carryForward, moneyFormat) }),
         ]}
-        amount={showMoney(settlement.paid, style)}
+        amount={formatMoney(settlement.paid, moneyFormat)}
         onPress={() => openSettlement(settlement)}>
         <Text size="hint" tone="muted">
           {t('figure.paid')}

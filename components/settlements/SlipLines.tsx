@@ -4,13 +4,13 @@ import { View } from 'react-native';
 import { FigureLine, SectionTitle } from '~/components/common/Figures';
 import { LinkRow } from '~/components/common/LinkRow';
 import { Notice } from '~/components/common/Notice';
-import { RowList } from '~/components/common/Scrolling';
+import { RowList } from '~/components/common/ScrollContent';
 import { Text } from '~/components/common/Text';
 import { SwipeableLine } from '~/components/entries/SwipeableLine';
-import { useMoneyStyle } from '~/contexts/MoneyContext';
-import { showMoney } from '~/ledger/money';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
+import { formatMoney } from '~/ledger/money';
 import { slipReport } from '~/ledger/report';
-import { showSettled } from '~/ledger/settlement';
+import { formatSettledPeriod } from '~/ledger/settlement';
 import { canUndo } from '~/ledger/undoSettlement';
 import { t } from '~/locales';
 import type { SettlementDetail } from '~/services/queries/settlements';
@@ -24,15 +24,15 @@ export function SlipLines({
   detail: { account, settlement, locked },
   onUndo,
 }: Props): ReactElement {
-  const style = useMoneyStyle();
+  const moneyFormat = useMoneyFormat();
   const { worker } = account;
   const { totals, flagged } = slipReport(worker, settlement, locked);
   const header = (
     <View className="gap-2">
-      <Text bold>{`${worker.name} · ${showSettled(settlement)}`}</Text>
+      <Text bold>{`${worker.name} · ${formatSettledPeriod(settlement)}`}</Text>
       {flagged && <Notice kind="error" text={t('settlement.flagged')} />}
       <SettlementFigures figures={totals}>
-        <FigureLine bold label={t('figure.paid')} value={showMoney(totals.paid, style)} />
+        <FigureLine bold label={t('figure.paid')} value={formatMoney(totals.paid, moneyFormat)} />
       </SettlementFigures>
       <CarriedForward amount={totals.balance} />
       {canUndo(account, settlement, locked) && (

@@ -1,9 +1,9 @@
 import type { ReactElement } from 'react';
 
 import { LinkRow } from '~/components/common/LinkRow';
-import { useUndoSettlement } from '~/hooks/useUndoSettlement';
+import { useUndoSettlement } from '~/hooks/settlements/useUndoSettlement';
 import type { Account } from '~/ledger/balance';
-import { showSettled } from '~/ledger/settlement';
+import { formatSettledPeriod } from '~/ledger/settlement';
 import { t } from '~/locales';
 
 export function UndoLatest({
@@ -17,7 +17,7 @@ export function UndoLatest({
     <LinkRow
       icon="undo"
       label={t('settle.undoLast')}
-      detail={showSettled(lastSettlement)}
+      detail={formatSettledPeriod(lastSettlement)}
       onPress={() => undo(worker, lastSettlement)}
     />
   );

@@ -1,10 +1,10 @@
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 
-import { ActionButton } from '~/components/common/ActionButton';
+import { Button } from '~/components/common/Button';
 import { t } from '~/locales';
 
-import { FullNotice } from './FullNotice';
+import { FullScreenMessage } from './FullScreenMessage';
 
 export function CrashScreen({ retry }: { retry: () => unknown }): ReactElement {
   const goHome = async (): Promise<void> => {
@@ -12,8 +12,8 @@ export function CrashScreen({ retry }: { retry: () => unknown }): ReactElement {
     await retry();
   };
   return (
-    <FullNotice text={t('app.crashed')}>
-      <ActionButton label={t('action.backToToday')} onPress={goHome} />
-    </FullNotice>
+    <FullScreenMessage text={t('app.crashed')}>
+      <Button label={t('action.backToToday')} onPress={goHome} />
+    </FullScreenMessage>
   );
 }

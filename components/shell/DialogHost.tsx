@@ -1,41 +1,41 @@
 import type { PropsWithChildren, ReactElement } from 'react';
 
-import { ActionButton } from '~/components/common/ActionButton';
+import { Button } from '~/components/common/Button';
 import { DialogCard } from '~/components/common/DialogCard';
 import { TapGuard } from '~/components/common/TapGuard';
 import { Text } from '~/components/common/Text';
-import { useOverlays, type OpenQuestion } from '~/contexts/OverlayContext';
-import { useObserved } from '~/hooks/useObserved';
+import { useOverlays, type PendingDialog } from '~/contexts/OverlayContext';
+import { useObservable } from '~/hooks/common/useObservable';
 
-import { Covered } from './Covered';
 import { DialogLayer } from './DialogLayer';
+import { OverlayBackground } from './OverlayBackground';
 
-/** Shows the first waiting question over its children. */
+/** Shows the first queued dialog over its children. */
 export function DialogHost({ children }: PropsWithChildren): ReactElement {
-  const [question] = useObserved(useOverlays().questions);
+  const [dialog] = useObservable(useOverlays().dialogs);
   return (
     <>
-      <Covered when={question !== undefined}>{children}</Covered>
-      {question ? <Dialog {...question} /> : <TapGuard shown="screen" />}
+      <OverlayBackground when={dialog !== undefined}>{children}</OverlayBackground>
+      {dialog ? <Dialog {...dialog} /> : <TapGuard shown="screen" />}
     </>
   );
 }
 
-function Dialog({ title, message, choices, dismiss, settle }: OpenQuestion): ReactElement {
+function Dialog({ title, message, buttons, dismiss, resolve }: PendingDialog): ReactElement {
   return (
-    <DialogLayer title={title} onDismiss={() => settle(undefined)}>
+    <DialogLayer title={title} onDismiss={() => resolve(undefined)}>
       <DialogCard>
         <Text role="heading" size="button" bold>
           {title}
         </Text>
         <Text className="pb-2">{message}</Text>
-        {choices.map(({ label, answer, look }) => (
-          <ActionButton key={label} label={label} look={look} onPress={() => settle(answer)} />
+        {buttons.map(({ label, answer, variant }) => (
+          <Button key={label} label={label} variant={variant} onPress={() => resolve(answer)} />
         ))}
-        <ActionButton
+        <Button
           label={dismiss}
-          look={choices.length > 0 ? 'plain' : 'filled'}
-          onPress={() => settle(undefined)}
+          variant={buttons.length > 0 ? 'plain' : 'filled'}
+          onPress={() => resolve(undefined)}
         />
       </DialogCard>
       <TapGuard shown={title} />

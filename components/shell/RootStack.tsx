@@ -1,7 +1,7 @@
 import { Stack } from 'expo-router';
 import type { ReactElement } from 'react';
 
-import { useProfile } from '~/hooks/useProfile';
+import { useProfile } from '~/hooks/ledger/useProfile';
 
 import { CrashScreen } from './CrashScreen';
 

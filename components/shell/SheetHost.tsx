@@ -4,11 +4,11 @@ import { BackHandler, Platform } from 'react-native';
 import ActionSheet, { type ActionSheetRef } from 'react-native-actions-sheet';
 
 import { useOverlays } from '~/contexts/OverlayContext';
-import { useJustChanged } from '~/hooks/useJustChanged';
-import { useObserved } from '~/hooks/useObserved';
+import { useDoubleTapGuard } from '~/hooks/common/useDoubleTapGuard';
+import { useObservable } from '~/hooks/common/useObservable';
 import { t } from '~/locales';
 
-import { Covered } from './Covered';
+import { OverlayBackground } from './OverlayBackground';
 import { SheetBoundary } from './SheetBoundary';
 
 // On phones the sheet stays in the app's own window, where a focused field brings up the keyboard.
@@ -21,12 +21,12 @@ const CLOSING = { duration: 300 };
 /** Shows the one sheet over its children. */
 export function SheetHost({ children }: PropsWithChildren): ReactElement {
   const overlays = useOverlays();
-  const sheet = useObserved(overlays.sheet);
+  const sheet = useObservable(overlays.sheet);
   const frame = useRef<ActionSheetRef>(null);
   const [laidOut, setLaidOut] = useState(false);
   const phase = sheet && (sheet.closing ? 'closing' : 'open');
 
-  const justOpened = useJustChanged(phase);
+  const justOpened = useDoubleTapGuard(phase);
   const page = usePathname();
 
   // A browser's Back button changes the page behind the sheet.
@@ -49,7 +49,7 @@ export function SheetHost({ children }: PropsWithChildren): ReactElement {
 
   return (
     <>
-      <Covered when={sheet !== undefined}>{children}</Covered>
+      <OverlayBackground when={sheet !== undefined}>{children}</OverlayBackground>
       <ActionSheet
         ref={frame}
         isModal={IS_MODAL}

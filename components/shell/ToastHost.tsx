@@ -3,24 +3,24 @@ import { useEffect, type ReactElement } from 'react';
 import { AccessibilityInfo, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { Glyph } from '~/components/common/Glyph';
+import { Icon } from '~/components/common/Icon';
 import { TapGuard } from '~/components/common/TapGuard';
-import { Tappable } from '~/components/common/Tappable';
 import { Text } from '~/components/common/Text';
+import { Touchable } from '~/components/common/Touchable';
 import { useOverlays } from '~/contexts/OverlayContext';
-import { useObserved } from '~/hooks/useObserved';
+import { useObservable } from '~/hooks/common/useObservable';
 import { t } from '~/locales';
 
-const SHOWN_FOR = { plain: 3000, withUndo: 8000 };
+const DURATION = { plain: 3000, withUndo: 8000 };
 
 /** Lies on the title band, where it covers no row, and leaves a page's way back free. */
 export function ToastHost(): ReactElement | null {
   const { toast: slot } = useOverlays();
-  const toast = useObserved(slot);
+  const toast = useObservable(slot);
   const { top } = useSafeAreaInsets();
   const onTab = useSegments()[0] === '(tabs)';
 
-  // News of one worker must not lie over the name on another's page.
+  // A toast about one worker must not cover the name on another's page.
   useEffect(() => {
     if (!onTab) slot.set(undefined);
   }, [slot, onTab]);
@@ -30,7 +30,7 @@ export function ToastHost(): ReactElement | null {
     AccessibilityInfo.announceForAccessibility(toast.text);
     const timer = setTimeout(
       () => slot.set(undefined),
-      SHOWN_FOR[toast.undo ? 'withUndo' : 'plain']
+      DURATION[toast.undo ? 'withUndo' : 'plain']
     );
     return () => clearTimeout(timer);
   }, [slot, toast]);
@@ -47,9 +47,9 @@ export function ToastHost(): ReactElement | null {
       style={{ top: top + 4, left: onTab ? 8 : 56 }}>
       {/* On the left: a thumb that goes for Search or Edit out of habit must not undo anything. */}
       {toast.undo && (
-        <Tappable onPress={undo} className="-ml-2 mr-3 justify-center rounded-xl bg-brand px-3">
+        <Touchable onPress={undo} className="-ml-2 mr-3 justify-center rounded-xl bg-brand px-3">
           <Text bold>{t('action.undo')}</Text>
-        </Tappable>
+        </Touchable>
       )}
       <Text
         role="status"
@@ -59,12 +59,12 @@ export function ToastHost(): ReactElement | null {
         className="flex-1 py-1">
         {toast.text}
       </Text>
-      <Tappable
+      <Touchable
         aria-label={t('action.dismiss')}
         onPress={() => slot.set(undefined)}
         className="items-center justify-center">
-        <Glyph name="close" tone="page" size={20} />
-      </Tappable>
+        <Icon name="close" tone="page" size={20} />
+      </Touchable>
       <TapGuard shown={onTab} />
     </View>
   );

@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
 
-import { ActionButton } from '~/components/common/ActionButton';
+import { Button } from '~/components/common/Button';
 import { EmptyState } from '~/components/common/EmptyState';
-import { RowList } from '~/components/common/Scrolling';
-import { useDaySheet } from '~/hooks/useDaySheet';
-import { useMarking } from '~/hooks/useMarking';
+import { RowList } from '~/components/common/ScrollContent';
+import { useDayBook } from '~/hooks/attendance/useDayBook';
+import { useMarking } from '~/hooks/attendance/useMarking';
 import type { Day, Worker } from '~/ledger/records';
 import { t } from '~/locales';
 
@@ -12,12 +12,12 @@ import { AttendanceRow } from './AttendanceRow';
 import { DayTotals } from './DayTotals';
 
 export function AttendanceList({ date, listed }: { date: Day; listed: Worker[] }): ReactElement {
-  const { sheet, problem, retry } = useDaySheet(date);
+  const { dayBook, error, retry } = useDayBook(date);
   const marking = useMarking(date);
-  if (problem) {
+  if (error) {
     return (
-      <EmptyState icon="alert-circle-outline" text={problem}>
-        <ActionButton label={t('action.retry')} onPress={retry} />
+      <EmptyState icon="alert-circle-outline" text={error}>
+        <Button label={t('action.retry')} onPress={retry} />
       </EmptyState>
     );
   }
@@ -25,12 +25,12 @@ export function AttendanceList({ date, listed }: { date: Day; listed: Worker[] }
     <RowList
       data={listed}
       renderItem={({ item }) => (
-        <AttendanceRow worker={item} date={date} sheet={sheet} marking={marking} />
+        <AttendanceRow worker={item} date={date} dayBook={dayBook} marking={marking} />
       )}
       ListHeaderComponent={
         <DayTotals
           date={date}
-          sheet={sheet}
+          dayBook={dayBook}
           listed={listed}
           onMarkAll={() => marking.markAll(listed)}
         />

@@ -3,33 +3,33 @@ import { memo, type ReactElement } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 
 import { AccountBalance, isLongAmount } from '~/components/common/Balance';
-import { Glyph } from '~/components/common/Glyph';
-import { Tappable } from '~/components/common/Tappable';
+import { Icon } from '~/components/common/Icon';
 import { Text } from '~/components/common/Text';
+import { Touchable } from '~/components/common/Touchable';
 import { useEntryForm } from '~/components/entries/useEntryForm';
-import { useMoneyStyle } from '~/contexts/MoneyContext';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useToday } from '~/contexts/TodayContext';
-import { useDayRow, type LiveSheet } from '~/hooks/useDaySheet';
-import type { Marking } from '~/hooks/useMarking';
+import { useDayRow, type ObservableDayBook } from '~/hooks/attendance/useDayBook';
+import type { Marking } from '~/hooks/attendance/useMarking';
 import { balanceOf } from '~/ledger/balance';
-import { showMoney } from '~/ledger/money';
+import { formatMoney } from '~/ledger/money';
 import { STATUSES, type Day, type Worker } from '~/ledger/records';
 import { t } from '~/locales';
 
-import { StatusKey } from './StatusKey';
+import { StatusButton } from './StatusButton';
 
 const NARROW = 360;
 const LONG_NAME = 26;
 
-type Props = { worker: Worker; date: Day; sheet: LiveSheet; marking: Marking };
+type Props = { worker: Worker; date: Day; dayBook: ObservableDayBook; marking: Marking };
 
 export const AttendanceRow = memo(function AttendanceRow(props: Props): ReactElement {
-  const { worker, date, sheet, marking } = props;
+  const { worker, date, dayBook, marking } = props;
   const { id, name, group } = worker;
   const today = useToday();
-  const style = useMoneyStyle();
+  const moneyFormat = useMoneyFormat();
   const openForm = useEntryForm();
-  const row = useDayRow(sheet, id);
+  const row = useDayRow(dayBook, id);
   const disabled = date > today || row?.account.damaged === true;
   const addEntry = (): void => (disabled ? undefined : openForm(worker, date));
   const { width, fontScale } = useWindowDimensions();
@@ -40,12 +40,12 @@ export const AttendanceRow = memo(function AttendanceRow(props: Props): ReactEle
   const given =
     row?.advanced &&
     t(date === today ? 'today.givenToday' : 'today.given', {
-      amount: showMoney(row.advanced, style),
+      amount: formatMoney(row.advanced, moneyFormat),
     });
   return (
     <View
       className={`mt-2 flex-row flex-wrap items-center justify-end rounded-xl bg-card pr-1.5 ${width < NARROW ? '-mx-2' : ''}`}>
-      <Tappable
+      <Touchable
         onPress={() => router.navigate(`/workers/${id}`)}
         onLongPress={addEntry}
         className={`grow justify-center py-1 pl-2 pr-1 ${crowded ? 'basis-full' : 'basis-24'}`}>
@@ -54,10 +54,10 @@ export const AttendanceRow = memo(function AttendanceRow(props: Props): ReactEle
         <Text size="hint" tone="muted" numberOfLines={given ? undefined : 1}>
           {given || group || ' '}
         </Text>
-      </Tappable>
+      </Touchable>
       <View className="flex-row gap-0.5 py-1.5">
         {STATUSES.map((status) => (
-          <StatusKey
+          <StatusButton
             key={status}
             name={name}
             status={status}
@@ -67,19 +67,19 @@ export const AttendanceRow = memo(function AttendanceRow(props: Props): ReactEle
             onLongPress={addEntry}
           />
         ))}
-        <Tappable
+        <Touchable
           aria-label={t('today.control', { name, what: t('type.advance') })}
           disabled={disabled}
           onPress={addEntry}
           className="ml-1 w-11 items-center justify-center rounded-full border border-brand bg-tint">
-          {style.currency.length > 2 ? (
-            <Glyph name="cash" tone="accent" />
+          {moneyFormat.currency.length > 2 ? (
+            <Icon name="cash" tone="accent" />
           ) : (
             <Text size="button" tone="accent" bold>
-              {style.currency}
+              {moneyFormat.currency}
             </Text>
           )}
-        </Tappable>
+        </Touchable>
       </View>
     </View>
   );

@@ -1,14 +1,14 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
+import { Chip } from '~/components/common/Chip';
 import { DayPicker } from '~/components/common/DayPicker';
-import { Glyph } from '~/components/common/Glyph';
+import { Icon } from '~/components/common/Icon';
+import { IconButton } from '~/components/common/IconButton';
 import { Notice } from '~/components/common/Notice';
-import { Pill } from '~/components/common/Pill';
-import { RoundButton } from '~/components/common/RoundButton';
 import { Text } from '~/components/common/Text';
 import { useToday } from '~/contexts/TodayContext';
-import { shiftDay, showFullDay } from '~/ledger/dates';
+import { formatFullDay, shiftDay } from '~/ledger/dates';
 import type { Day } from '~/ledger/records';
 import { t } from '~/locales';
 
@@ -24,7 +24,7 @@ export function DateBar({
     <View
       className={`rounded-xl border ${date === today ? 'border-control bg-control' : 'border-amber bg-tint'}`}>
       <View className="flex-row items-center">
-        <RoundButton
+        <IconButton
           bare
           icon="chevron-left"
           label={t('today.previous')}
@@ -36,10 +36,10 @@ export function DateBar({
           latest={shiftDay(today, 1)}
           onChange={onChange}
           className="flex-1 flex-row items-center justify-center gap-1">
-          <Glyph name="calendar" tone="accent" />
-          <Text className="shrink">{showFullDay(date)}</Text>
+          <Icon name="calendar" tone="accent" />
+          <Text className="shrink">{formatFullDay(date)}</Text>
         </DayPicker>
-        <RoundButton
+        <IconButton
           bare
           icon="chevron-right"
           label={t('today.next')}
@@ -52,7 +52,7 @@ export function DateBar({
           <View className="flex-1">
             <Notice kind="warning" text={t(date > today ? 'today.future' : 'today.past')} />
           </View>
-          <Pill label={t('today.return')} onPress={() => onChange(today)} />
+          <Chip label={t('today.return')} onPress={() => onChange(today)} />
         </View>
       )}
     </View>

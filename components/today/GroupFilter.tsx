@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 
+import { Chip, ChipRow } from '~/components/common/Chip';
 import { Notice } from '~/components/common/Notice';
-import { Pill, PillRow } from '~/components/common/Pill';
 import { SheetBody, SheetFrame } from '~/components/common/SheetFrame';
 import { useOverlays } from '~/contexts/OverlayContext';
 import { t } from '~/locales';
@@ -13,19 +13,19 @@ export function GroupFilter({ groups, current, onPick }: Props): ReactElement {
   return (
     <SheetFrame title={t('today.filter')}>
       <SheetBody>
-        <PillRow>
+        <ChipRow>
           {[undefined, ...groups].map((group) => (
-            <Pill
+            <Chip
               key={group ?? ''}
               label={group ?? t('workers.all')}
-              chosen={group === current}
+              selected={group === current}
               onPress={() => {
                 onPick(group);
                 overlays.closeSheet();
               }}
             />
           ))}
-        </PillRow>
+        </ChipRow>
         {groups.length === 0 && <Notice kind="info" text={t('today.noGroups')} />}
       </SheetBody>
     </SheetFrame>

@@ -1,7 +1,7 @@
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 
-import { ActionButton } from '~/components/common/ActionButton';
+import { Button } from '~/components/common/Button';
 import { EmptyState } from '~/components/common/EmptyState';
 import { LinkRow } from '~/components/common/LinkRow';
 import { t } from '~/locales';
@@ -9,7 +9,7 @@ import { t } from '~/locales';
 export function NoWorkers(): ReactElement {
   return (
     <EmptyState icon="account-plus-outline" text={t('today.firstWorker')}>
-      <ActionButton label={t('action.addWorker')} onPress={() => router.navigate('/workers/add')} />
+      <Button label={t('action.addWorker')} onPress={() => router.navigate('/workers/add')} />
       <LinkRow
         icon="backup-restore"
         label={t('today.haveBackup')}

@@ -1,14 +1,13 @@
 import type { ReactElement } from 'react';
 
-import { ActionButton } from '~/components/common/ActionButton';
+import { Button } from '~/components/common/Button';
 import { useLedger } from '~/contexts/LedgerContext';
-import { useMoneyStyle } from '~/contexts/MoneyContext';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useOverlays } from '~/contexts/OverlayContext';
-import { useAttempt } from '~/hooks/useAttempt';
-
-import { useOneAtATime } from '~/hooks/useOneAtATime';
+import { useAttempt } from '~/hooks/common/useAttempt';
+import { useOneAtATime } from '~/hooks/common/useOneAtATime';
 import { balanceOf, type Account } from '~/ledger/balance';
-import { showBalance } from '~/ledger/money';
+import { formatBalance } from '~/ledger/money';
 import { t } from '~/locales';
 import { changeWorker } from '~/services/actions/workers';
 
@@ -21,7 +20,7 @@ export function ArchiveButton({
 }): ReactElement {
   const ledger = useLedger();
   const overlays = useOverlays();
-  const style = useMoneyStyle();
+  const moneyFormat = useMoneyFormat();
   const attempt = useAttempt();
   const { run } = useOneAtATime();
   const { id, name, archived } = account.worker;
@@ -29,8 +28,8 @@ export function ArchiveButton({
 
   const toggle = async (): Promise<void> => {
     if (!archived && balance !== 0) {
-      const warning = t('archive.warning', { name, balance: showBalance(balance, style) });
-      const yes = { label: t('archive.anyway'), look: 'danger' } as const;
+      const warning = t('archive.warning', { name, balance: formatBalance(balance, moneyFormat) });
+      const yes = { label: t('archive.anyway'), variant: 'danger' } as const;
       if (!(await overlays.confirm(t('archive.title'), warning, yes))) return;
     }
     if (!(await attempt(() => changeWorker(ledger, id, { archived: !archived })))) return;
@@ -39,8 +38,8 @@ export function ArchiveButton({
   };
 
   return (
-    <ActionButton
-      look={archived ? 'outlined' : 'danger'}
+    <Button
+      variant={archived ? 'outlined' : 'danger'}
       label={t(archived ? 'archive.bringBack' : 'archive.action')}
       onPress={() => run(toggle)}
     />

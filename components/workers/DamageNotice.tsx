@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { Notice } from '~/components/common/Notice';
-import { useDamagedWorkers } from '~/hooks/useAccounts';
+import { useDamagedWorkers } from '~/hooks/workers/useAccounts';
 import { t } from '~/locales';
 
 export function DamageNotice(): ReactElement | null {

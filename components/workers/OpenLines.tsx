@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 
 import { Balance } from '~/components/common/Balance';
 import { EmptyState } from '~/components/common/EmptyState';
-import { RowList } from '~/components/common/Scrolling';
+import { RowList } from '~/components/common/ScrollContent';
 import { SwipeableLine } from '~/components/entries/SwipeableLine';
 import { isLate } from '~/ledger/settlement';
 import { t } from '~/locales';

@@ -2,28 +2,28 @@ import type { ReactElement } from 'react';
 import { useController, type Control } from 'react-hook-form';
 import { View } from 'react-native';
 
-import { Pill, PillRow } from '~/components/common/Pill';
+import { Chip, ChipRow } from '~/components/common/Chip';
 import { AmountField } from '~/components/forms/FormField';
-import type { ParsedWorker, TypedWorker } from '~/ledger/forms';
+import type { ParsedWorker, WorkerFormValues } from '~/ledger/input/schemas';
 import { t } from '~/locales';
 
-type Props = { control: Control<TypedWorker, unknown, ParsedWorker> };
+type Props = { control: Control<WorkerFormValues, unknown, ParsedWorker> };
 
 export function OpeningBalance({ control }: Props): ReactElement {
   const { value, onChange } = useController({ control, name: 'openingSide' }).field;
   return (
     <View className="gap-2">
       <AmountField control={control} name="opening" label={t('note.opening')} optional />
-      <PillRow>
+      <ChipRow>
         {(['owes', 'toPay'] as const).map((side) => (
-          <Pill
+          <Chip
             key={side}
             label={t(`workerForm.${side}`)}
-            chosen={side === value}
+            selected={side === value}
             onPress={() => onChange(side)}
           />
         ))}
-      </PillRow>
+      </ChipRow>
     </View>
   );
 }

@@ -1,10 +1,10 @@
 import { useCallback, type ReactElement } from 'react';
 
 import { Notice } from '~/components/common/Notice';
-import { useMoneyStyle } from '~/contexts/MoneyContext';
-import { useReading } from '~/hooks/useReading';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
+import { useLedgerQuery } from '~/hooks/ledger/useLedgerQuery';
+import { ENTRY_RANGE, tryParseAmount } from '~/ledger/input/parseAmount';
 import { isAttendance, type Worker } from '~/ledger/records';
-import { amountSoFar, ENTRY_RANGE } from '~/ledger/typedAmount';
 import { plural } from '~/locales';
 import { readOpenLines } from '~/services/queries/lines';
 import type { Transaction } from '~/services/storage/transaction';
@@ -15,8 +15,8 @@ export function WageChangeNotice({
   worker: { id, dailyWage },
   typedWage,
 }: Props): ReactElement | null {
-  const wage = amountSoFar(typedWage, useMoneyStyle(), ENTRY_RANGE);
-  const { value: open = [] } = useReading(
+  const wage = tryParseAmount(typedWage, useMoneyFormat(), ENTRY_RANGE);
+  const { value: open = [] } = useLedgerQuery(
     useCallback((tx: Transaction) => readOpenLines(tx, id), [id])
   );
   const days = open.filter((line) => isAttendance(line) && line.wageRate !== wage).length;

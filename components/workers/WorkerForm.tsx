@@ -1,22 +1,21 @@
 import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 
-import { ActionButton, ButtonRow } from '~/components/common/ActionButton';
+import { Button, ButtonRow } from '~/components/common/Button';
+import { Chip, ChipRow } from '~/components/common/Chip';
 import { Notice } from '~/components/common/Notice';
-import { Pill, PillRow } from '~/components/common/Pill';
 import { Screen } from '~/components/common/Screen';
-import { Scrolling } from '~/components/common/Scrolling';
+import { ScrollContent } from '~/components/common/ScrollContent';
 import { AmountField, FormField } from '~/components/forms/FormField';
-import { useMoneyStyle } from '~/contexts/MoneyContext';
-import { useWorkers } from '~/hooks/useAccounts';
-import { useLeaving } from '~/hooks/useLeaving';
-import { useRuledForm } from '~/hooks/useRuledForm';
-import { useSaveWorker } from '~/hooks/useSaveWorker';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
+import { useDiscardGuard } from '~/hooks/common/useDiscardGuard';
+import { useZodForm } from '~/hooks/common/useZodForm';
+import { useWorkers } from '~/hooks/workers/useAccounts';
+import { useSaveWorker } from '~/hooks/workers/useSaveWorker';
 import type { Account } from '~/ledger/balance';
-import { workerRules, type TypedWorker } from '~/ledger/forms';
-import { showFigure } from '~/ledger/money';
-
-import { groupsOf, sameText } from '~/ledger/search';
+import { workerSchema, type WorkerFormValues } from '~/ledger/input/schemas';
+import { groupsOf, sameText } from '~/ledger/input/search';
+import { formatAmount } from '~/ledger/money';
 import { t } from '~/locales';
 
 import { ArchiveButton } from './ArchiveButton';
@@ -26,26 +25,26 @@ import { WageChangeNotice } from './WageChangeNotice';
 /** With `account` it edits that worker. */
 export function WorkerForm({ account }: { account?: Account }): ReactElement {
   const worker = account?.worker;
-  const style = useMoneyStyle();
+  const moneyFormat = useMoneyFormat();
   const others = useWorkers().filter(({ id }) => id !== worker?.id);
   const saveWorker = useSaveWorker(worker);
-  const initial: TypedWorker = {
+  const initial: WorkerFormValues = {
     name: worker?.name ?? '',
     phone: worker?.phone ?? '',
-    dailyWage: worker ? showFigure(worker.dailyWage, style) : '',
+    dailyWage: worker ? formatAmount(worker.dailyWage, moneyFormat) : '',
     group: worker?.group ?? '',
     opening: '',
     openingSide: 'owes',
   };
-  const form = useRuledForm(workerRules(style), initial);
+  const form = useZodForm(workerSchema(moneyFormat), initial);
   const { control, formState } = form;
   const [name, wage, group] = useWatch({ control, name: ['name', 'dailyWage', 'group'] });
-  const leaveSaved = useLeaving(formState.isDirty);
+  const closeSaved = useDiscardGuard(formState.isDirty);
 
   const save = (): Promise<void> =>
     form.submit(async (parsed) => {
       const saved = await saveWorker(parsed);
-      if (saved) leaveSaved();
+      if (saved) closeSaved();
       return saved;
     });
   // A crew mostly shares its wage and its site, so those stay for the next worker.
@@ -65,17 +64,17 @@ export function WorkerForm({ account }: { account?: Account }): ReactElement {
       footer={
         <ButtonRow>
           {!worker && (
-            <ActionButton
+            <Button
               grow
-              look="outlined"
+              variant="outlined"
               label={t('workerForm.another')}
               onPress={saveAndContinue}
             />
           )}
-          <ActionButton grow label={t('action.save')} onPress={save} />
+          <Button grow label={t('action.save')} onPress={save} />
         </ButtonRow>
       }>
-      <Scrolling>
+      <ScrollContent>
         <FormField
           control={control}
           name="name"
@@ -93,16 +92,16 @@ export function WorkerForm({ account }: { account?: Account }): ReactElement {
         {worker && <WageChangeNotice worker={worker} typedWage={wage} />}
         <FormField control={control} name="group" label={t('field.group')} optional />
         {others.some((other) => other.group) && (
-          <PillRow oneLine>
+          <ChipRow oneLine>
             {groupsOf(others).map((known) => (
-              <Pill
+              <Chip
                 key={known}
                 label={known}
-                chosen={sameText(known, group)}
+                selected={sameText(known, group)}
                 onPress={() => form.setValue('group', known, { shouldDirty: true })}
               />
             ))}
-          </PillRow>
+          </ChipRow>
         )}
         <FormField
           control={control}
@@ -113,9 +112,9 @@ export function WorkerForm({ account }: { account?: Account }): ReactElement {
         />
         {!worker && <OpeningBalance control={control} />}
         {account && (
-          <ArchiveButton account={account} onDone={() => formState.isDirty || leaveSaved()} />
+          <ArchiveButton account={account} onDone={() => formState.isDirty || closeSaved()} />
         )}
-      </Scrolling>
+      </ScrollContent>
     </Screen>
   );
 }

@@ -7,19 +7,19 @@ import { FigureGrid, TotalCard } from '~/components/common/Figures';
 import { LinkRow } from '~/components/common/LinkRow';
 import { Text } from '~/components/common/Text';
 import { openSettlement } from '~/components/settlements/openSettlement';
-import { useMoneyStyle } from '~/contexts/MoneyContext';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useToday } from '~/contexts/TodayContext';
 import { balanceOf } from '~/ledger/balance';
-import { showNearDay } from '~/ledger/dates';
-import { showMoney } from '~/ledger/money';
-import { showSettled } from '~/ledger/settlement';
+import { formatShortDay } from '~/ledger/dates';
+import { formatMoney } from '~/ledger/money';
+import { formatSettledPeriod } from '~/ledger/settlement';
 import { t } from '~/locales';
 import type { WorkerPage } from '~/services/queries/workerPage';
 
-import { termsOf } from './termsOf';
+import { describeWorker } from './describeWorker';
 
 export function WorkerSummary({ page: { account, sums } }: { page: WorkerPage }): ReactElement {
-  const style = useMoneyStyle();
+  const moneyFormat = useMoneyFormat();
   const today = useToday();
   const { worker, totals, lastSettlement, flagged } = account;
   const balance = balanceOf(account);
@@ -34,12 +34,15 @@ export function WorkerSummary({ page: { account, sums } }: { page: WorkerPage })
     <View className="gap-2">
       <TotalCard>
         <Text size="label">
-          {[termsOf(worker, style), worker.phone].filter(Boolean).join(' · ')}
+          {[describeWorker(worker, moneyFormat), worker.phone].filter(Boolean).join(' · ')}
         </Text>
         <Balance amount={balance} size={isLongAmount(balance) ? 'title' : 'total'} bold />
         <FigureGrid
           columns={3}
-          figures={parts.map(([label, amount]) => ({ label, value: showMoney(amount, style) }))}
+          figures={parts.map(([label, amount]) => ({
+            label,
+            value: formatMoney(amount, moneyFormat),
+          }))}
         />
       </TotalCard>
       {flagged.map((settlement) => (
@@ -47,7 +50,7 @@ export function WorkerSummary({ page: { account, sums } }: { page: WorkerPage })
           key={settlement.id}
           danger
           icon="alert"
-          label={t('settlement.check', { period: showSettled(settlement) })}
+          label={t('settlement.check', { period: formatSettledPeriod(settlement) })}
           detail={t('settlement.flagged')}
           onPress={() => openSettlement(settlement)}
         />
@@ -55,8 +58,8 @@ export function WorkerSummary({ page: { account, sums } }: { page: WorkerPage })
       {lastSettlement && (
         <LinkRow
           icon="lock"
-          label={t('settlement.settledTo', { day: showNearDay(lastSettlement.toDate, today) })}
-          detail={t('settlement.seeAll', { paid: showMoney(lastSettlement.paid, style) })}
+          label={t('settlement.settledTo', { day: formatShortDay(lastSettlement.toDate, today) })}
+          detail={t('settlement.seeAll', { paid: formatMoney(lastSettlement.paid, moneyFormat) })}
           onPress={() => router.navigate(`/workers/${worker.id}/settlements`)}
         />
       )}

@@ -1,15 +1,15 @@
-import { attendanceOn, liveMark, mark, takesBulkMark } from '~/ledger/attendance';
+import { activeMark, attendanceOn, canBulkMark, mark } from '~/ledger/attendance';
+import { assertNotFuture } from '~/ledger/context';
 import { monthOf } from '~/ledger/dates';
 import { removeLine } from '~/ledger/lines';
-import { assertNotFuture } from '~/ledger/moment';
 import type { Attendance, Day, Status } from '~/ledger/records';
-import type { Head } from '~/services/storage/head';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
+import type { WorkerIndex } from '~/services/storage/workerIndex';
 
-/** Decides from the mark as it is when the job's turn comes; undefined unmarks the day. */
+/** Picks the new status from the stored one; undefined unmarks the day. */
 export type StatusChoice = (current: Status | undefined) => Status | undefined;
 
-/** Gives the mark that was removed, if that is what happened, for an Undo. */
+/** Returns the mark that was removed, if that is what happened, for an Undo. */
 export function markDay(
   ledger: LedgerStore,
   workerId: string,
@@ -18,31 +18,35 @@ export function markDay(
 ): Promise<Attendance | undefined> {
   return ledger.run(async (tx) => {
     const stored = attendanceOn(date, await tx.records(workerId, [monthOf(date)]));
-    const current = liveMark(stored);
+    const current = activeMark(stored);
     const status = choose(current?.status);
     if (status) {
-      await tx.put(workerId, [mark(tx.head(workerId).worker, date, status, stored, tx.moment)]);
+      await tx.put(workerId, [
+        mark(tx.workerIndex(workerId).worker, date, status, stored, tx.context),
+      ]);
       return undefined;
     }
-    if (current) await tx.put(workerId, [removeLine(current, tx.moment)]);
+    if (current) await tx.put(workerId, [removeLine(current, tx.context)]);
     return current;
   });
 }
 
-/** Gives how many were marked. */
+/** Returns how many were marked. */
 export function markAllPresent(ledger: LedgerStore, listed: string[], date: Day): Promise<number> {
   return ledger.run(async (tx) => {
-    assertNotFuture(date, tx.moment);
+    assertNotFuture(date, tx.context);
     const months = [monthOf(date)];
     const ids = new Set(listed);
-    const readable = (): Head[] =>
-      tx.heads().filter(({ worker, damaged }) => ids.has(worker.id) && !damaged);
+    const readable = (): WorkerIndex[] =>
+      tx.workerIndexes().filter(({ worker, damaged }) => ids.has(worker.id) && !damaged);
     await tx.preload(readable(), () => months);
     let marked = 0;
-    for (const head of readable()) {
-      const stored = attendanceOn(date, tx.loaded(head.worker.id, months));
-      if (!takesBulkMark(head, date, stored)) continue;
-      await tx.put(head.worker.id, [mark(head.worker, date, 'present', stored, tx.moment)]);
+    for (const workerIndex of readable()) {
+      const stored = attendanceOn(date, tx.loaded(workerIndex.worker.id, months));
+      if (!canBulkMark(workerIndex, date, stored)) continue;
+      await tx.put(workerIndex.worker.id, [
+        mark(workerIndex.worker, date, 'present', stored, tx.context),
+      ]);
       marked++;
     }
     return marked;

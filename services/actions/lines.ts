@@ -1,6 +1,6 @@
 import { monthOf } from '~/ledger/dates';
 import { editEntry, newEntry, type EntryDraft } from '~/ledger/entries';
-import { reinstateLine, removeLine } from '~/ledger/lines';
+import { removeLine, revertLine } from '~/ledger/lines';
 import type { Entry, Line } from '~/ledger/records';
 import { currentVersion } from '~/services/queries/lines';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
@@ -12,9 +12,9 @@ export function addEntries(
   draft: EntryDraft
 ): Promise<Entry[]> {
   return ledger.run(async (tx) => {
-    const entries = workerIds.map((workerId) => newEntry(workerId, draft, tx.moment));
+    const entries = workerIds.map((workerId) => newEntry(workerId, draft, tx.context));
     await tx.preload(
-      workerIds.map((workerId) => tx.head(workerId)),
+      workerIds.map((workerId) => tx.workerIndex(workerId)),
       () => [monthOf(draft.date)]
     );
     for (const entry of entries) await tx.put(entry.workerId, [entry]);
@@ -22,11 +22,11 @@ export function addEntries(
   });
 }
 
-/** Gives the version that was replaced, for an Undo. */
+/** Returns the version that was replaced, for an Undo. */
 export function changeEntry(ledger: LedgerStore, entry: Entry, draft: EntryDraft): Promise<Entry> {
   return ledger.run(async (tx) => {
     const current = await currentVersion(tx, entry);
-    await tx.put(entry.workerId, [editEntry(current, draft, tx.moment)]);
+    await tx.put(entry.workerId, [editEntry(current, draft, tx.context)]);
     return current;
   });
 }
@@ -36,14 +36,14 @@ export function deleteLines(ledger: LedgerStore, lines: Line[]): Promise<void> {
   return ledger.run(async (tx) => {
     for (const line of lines) {
       const current = await currentVersion(tx, line);
-      if (!current.deleted) await tx.put(line.workerId, [removeLine(current, tx.moment)]);
+      if (!current.deleted) await tx.put(line.workerId, [removeLine(current, tx.context)]);
     }
   });
 }
 
-export function reinstate(ledger: LedgerStore, earlier: Line): Promise<void> {
+export function undoLineChange(ledger: LedgerStore, earlier: Line): Promise<void> {
   return ledger.run(async (tx) => {
     const current = await currentVersion(tx, earlier);
-    await tx.put(earlier.workerId, [reinstateLine(earlier, current, tx.moment)]);
+    await tx.put(earlier.workerId, [revertLine(earlier, current, tx.context)]);
   });
 }

@@ -3,10 +3,10 @@ import type { LedgerStore } from '~/services/storage/ledgerStore';
 
 export function saveProfile(ledger: LedgerStore, draft: ProfileDraft): Promise<void> {
   return ledger.run((tx) => {
-    const { root, moment } = tx;
+    const { root, context } = tx;
     const profile = root.profile
-      ? editProfile(root.profile, draft, moment)
-      : newProfile(draft, moment);
+      ? editProfile(root.profile, draft, context)
+      : newProfile(draft, context);
     tx.root = { ...root, profile };
   });
 }

@@ -10,7 +10,7 @@ export function confirmSettlement(
   paid: number
 ): Promise<Settlement> {
   return ledger.run(async (tx) => {
-    const records = settle(await readPlan(tx, seen.workerId, seen.to), seen, paid, tx.moment);
+    const records = settle(await readPlan(tx, seen.workerId, seen.to), seen, paid, tx.context);
     await tx.put(seen.workerId, records);
     return records[0];
   });

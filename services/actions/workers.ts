@@ -14,10 +14,10 @@ export function addWorker(
   openingBalance: number
 ): Promise<Worker> {
   return ledger.run(async (tx) => {
-    const worker = newWorker(draft, tx.moment);
+    const worker = newWorker(draft, tx.context);
     tx.putWorker(worker);
     if (openingBalance !== 0) {
-      await tx.put(worker.id, [openingEntry(worker.id, openingBalance, tx.moment)]);
+      await tx.put(worker.id, [openingEntry(worker.id, openingBalance, tx.context)]);
     }
     return worker;
   });
@@ -28,5 +28,7 @@ export function changeWorker(
   workerId: string,
   change: WorkerChange
 ): Promise<void> {
-  return ledger.run((tx) => tx.putWorker(editWorker(tx.head(workerId).worker, change, tx.moment)));
+  return ledger.run((tx) =>
+    tx.putWorker(editWorker(tx.workerIndex(workerId).worker, change, tx.context))
+  );
 }

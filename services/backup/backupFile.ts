@@ -1,14 +1,14 @@
-import { assertBackupSize, BACKUP_FILE_NAME, backupText } from '~/ledger/backupFormat';
-import { readBackup, type Backup } from '~/ledger/backupReader';
+import { assertBackupSize, BACKUP_FILE_NAME, backupText } from '~/ledger/backup/format';
+import { readBackup, type Backup } from '~/ledger/backup/reader';
 import type { Worker } from '~/ledger/records';
 import { deviceFiles } from '~/services/files/deviceFiles';
 import { readSnapshot } from '~/services/queries/snapshot';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
 
-/** Gives the workers who had to be left out. */
+/** Returns the workers who had to be left out. */
 export async function shareBackupFile(ledger: LedgerStore): Promise<Worker[]> {
   const snapshot = await readSnapshot(ledger);
-  const text = await ledger.run((tx) => backupText(tx.profile, snapshot.ledger, tx.moment.now));
+  const text = await ledger.run((tx) => backupText(tx.profile, snapshot.ledger, tx.context.now));
   await deviceFiles.share(await deviceFiles.save(BACKUP_FILE_NAME, text), 'json');
   return snapshot.leftOut;
 }

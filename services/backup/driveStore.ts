@@ -41,6 +41,6 @@ export class DriveError extends Error {
   }
 }
 
-export function isProblem(error: unknown, ...problems: DriveProblem[]): boolean {
+export function isDriveError(error: unknown, ...problems: DriveProblem[]): boolean {
   return error instanceof DriveError && problems.includes(error.problem);
 }

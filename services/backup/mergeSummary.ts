@@ -1,13 +1,12 @@
 import { sumOf } from '~/ledger/balance';
-
-import { lineBlanks } from '~/ledger/lines';
-import { showBalance, type MoneyStyle } from '~/ledger/money';
+import { lineParams } from '~/ledger/lines';
+import { formatBalance, type MoneyFormat } from '~/ledger/money';
 import { plural, t } from '~/locales';
-import type { MergeNews } from '~/services/actions/merging';
+import type { MergeResult } from '~/services/actions/merge';
 
-export function broughtIn(news: MergeNews[]): string {
-  const workers = news.filter(({ isNew }) => isNew).length;
-  const records = sumOf(news, (item) => item.broughtIn);
+export function broughtIn(merged: MergeResult[]): string {
+  const workers = merged.filter(({ isNew }) => isNew).length;
+  const records = sumOf(merged, (item) => item.broughtIn);
   if (workers + records === 0) return t('restore.nothingNew');
   return t('restore.broughtIn', {
     workers: plural('count.workers', workers),
@@ -16,20 +15,20 @@ export function broughtIn(news: MergeNews[]): string {
 }
 
 /** What the owner has to know after a merge, whether or not they asked for it. */
-export function mergeWarnings(news: MergeNews[], style: MoneyStyle): string[] {
-  const setAside = news.flatMap(({ worker: { name }, setAside: lines }) =>
+export function mergeWarnings(merged: MergeResult[], moneyFormat: MoneyFormat): string[] {
+  const setAside = merged.flatMap(({ worker: { name }, setAside: lines }) =>
     lines.map((line) =>
       t(
         line.deleted ? 'restore.setAsideDelete' : 'restore.setAsideChange',
-        lineBlanks(name, line, style)
+        lineParams(name, line, moneyFormat)
       )
     )
   );
-  const repairs = news.flatMap(({ worker: { name }, repair }) => {
+  const repairs = merged.flatMap(({ worker: { name }, repair }) => {
     if (!repair) return [];
     const repaired = t('restore.repaired', { name, months: repair.months.join(', ') });
     if (repair.balanceBefore === undefined) return [repaired];
-    const balance = showBalance(repair.balanceBefore, style);
+    const balance = formatBalance(repair.balanceBefore, moneyFormat);
     return [`${repaired} ${t('restore.balanceBefore', { balance })}`];
   });
   return [

@@ -1,9 +1,9 @@
-import { assertBackupSize, backupText } from '~/ledger/backupFormat';
-import { readBackup, type Backup } from '~/ledger/backupReader';
+import { assertBackupSize, backupText } from '~/ledger/backup/format';
+import { readBackup, type Backup } from '~/ledger/backup/reader';
+import { damagedError, LedgerError } from '~/ledger/errors';
 import { compareShared } from '~/ledger/profile';
 import type { Worker } from '~/ledger/records';
-import { damageRefusal, Refusal } from '~/ledger/refusal';
-import { mergeBackup, type MergeNews } from '~/services/actions/merging';
+import { mergeBackup, type MergeResult } from '~/services/actions/merge';
 import { readSnapshot } from '~/services/queries/snapshot';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
 
@@ -15,13 +15,13 @@ export type Progress = { step: 'download' | 'upload'; share: number };
  * All are the same sync. A `restore` also reads every record, to find and repair damage. With
  * `replace`, the owner has agreed that a backup which cannot be read may be overwritten.
  */
-export type Purpose = 'auto' | 'backup' | 'restore' | 'replace';
+export type SyncPurpose = 'auto' | 'backup' | 'restore' | 'replace';
 
 export type SyncJob = {
-  purpose: Purpose;
+  purpose: SyncPurpose;
   signal: AbortSignal;
   onProgress: (progress: Progress) => void;
-  onNews: (news: MergeNews) => void;
+  onWorkerMerged: (merged: MergeResult) => void;
 };
 
 export type SyncResult = { foundBackup: boolean; leftOut: Worker[] };
@@ -38,15 +38,15 @@ export async function syncWithDrive(
   const { signal, onProgress } = job;
   const files = await drive.find(signal);
   const [kept, ...spares] = files;
-  const { root, heads, revision } = ledger.getState();
+  const { root, workerIndexes, revision } = ledger.getState();
   const seenBefore = files.length === 1 && kept.checksum === root.sync.checksum;
   const foundBackup = files.length > 0;
   const isWhole = async (): Promise<boolean> =>
     job.purpose === 'restore'
       ? (await readSnapshot(ledger)).leftOut.length === 0
-      : ![...heads.values()].some((head) => head.damaged);
+      : ![...workerIndexes.values()].some((workerIndex) => workerIndex.damaged);
   if (seenBefore && root.sync.revision === revision && (await isWhole())) {
-    await noteSynced(ledger, kept, revision, signal);
+    await markSynced(ledger, kept, revision, signal);
     return { foundBackup, leftOut: [] };
   }
 
@@ -58,25 +58,25 @@ export async function syncWithDrive(
     snapshot = await readSnapshot(ledger);
   }
   const onlyOnDrive = snapshot.leftOut.find(({ id }) => download?.workerIds.has(id));
-  if (onlyOnDrive) throw damageRefusal(onlyOnDrive);
+  if (onlyOnDrive) throw damagedError(onlyOnDrive);
 
-  const { profile, moment } = await ledger.run((tx) => ({
+  const { profile, context } = await ledger.run((tx) => ({
     profile: tx.profile,
-    moment: tx.moment,
+    context: tx.context,
   }));
   const held = download?.first;
   const driveHasIt =
     held?.text.endsWith(snapshot.ledger) && compareShared(held.profile, profile) === 0;
   const written = driveHasIt
     ? kept
-    : await drive.write(kept, backupText(profile, snapshot.ledger, moment.now), {
+    : await drive.write(kept, backupText(profile, snapshot.ledger, context.now), {
         signal,
         onProgress: (share) => onProgress({ step: 'upload', share }),
       });
   for (const spare of spares) await drive.remove(spare, signal);
   // With a worker left out, Drive does not hold this revision.
   const sent = snapshot.leftOut.length === 0 ? snapshot.revision : undefined;
-  await noteSynced(ledger, written, sent, signal);
+  await markSynced(ledger, written, sent, signal);
   return { foundBackup, leftOut: snapshot.leftOut };
 }
 
@@ -100,7 +100,7 @@ async function pull(
       backups.push(backup);
       if (file === files[0]) first = { text, profile: backup.profile };
     } catch (error) {
-      const unreadable = error instanceof Refusal && error.reason === 'unreadable';
+      const unreadable = error instanceof LedgerError && error.reason === 'unreadable';
       if (!unreadable || job.purpose !== 'replace') throw error;
     }
   }
@@ -109,7 +109,7 @@ async function pull(
   return { first, workerIds };
 }
 
-function noteSynced(
+function markSynced(
   ledger: LedgerStore,
   { checksum }: DriveFile,
   revision: string | undefined,
@@ -117,7 +117,7 @@ function noteSynced(
 ): Promise<void> {
   return ledger.run((tx) => {
     if (signal.aborted) return;
-    const profile = { ...tx.profile, lastBackupAt: tx.moment.now };
+    const profile = { ...tx.profile, lastBackupAt: tx.context.now };
     tx.root = { ...tx.root, profile, sync: { queued: false, checksum, revision } };
   });
 }

@@ -7,7 +7,7 @@ export const MIME_TYPES = {
 export type FileKind = keyof typeof MIME_TYPES;
 
 export interface DeviceFiles {
-  /** Gives the path of the file. */
+  /** Returns the path of the file. */
   save(name: string, content: string | Uint8Array<ArrayBuffer>): Promise<string>;
   saveAsPdf(name: string, html: string): Promise<string>;
   share(path: string, kind: FileKind): Promise<void>;

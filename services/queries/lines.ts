@@ -1,14 +1,14 @@
 import { monthOf } from '~/ledger/dates';
 import { repeatsAdvance, type EntryDraft } from '~/ledger/entries';
-import { inDiaryOrder } from '~/ledger/order';
+import { LedgerError } from '~/ledger/errors';
+import { byDate } from '~/ledger/order';
 import { identityOf, isAdvance, isOpenLine, type Line, type Worker } from '~/ledger/records';
-import { Refusal } from '~/ledger/refusal';
 import { t } from '~/locales';
-import { storedMonths, monthsHolding } from '~/services/storage/monthIndex';
+import { monthsHolding, storedMonths } from '~/services/storage/monthIndex';
 import type { Transaction } from '~/services/storage/transaction';
 
 export async function readOpenLines(tx: Transaction, workerId: string): Promise<Line[]> {
-  const months = monthsHolding(tx.head(workerId).months, 'open');
+  const months = monthsHolding(tx.workerIndex(workerId).months, 'open');
   return (await tx.records(workerId, months)).filter(isOpenLine);
 }
 
@@ -24,8 +24,8 @@ export async function currentVersion<Kind extends Line>(
     );
   const current =
     (await lookIn([monthOf(seen.date)])) ??
-    (await lookIn(storedMonths(tx.head(seen.workerId).months)));
-  if (!current) throw new Refusal('changed', t('refusal.gone'));
+    (await lookIn(storedMonths(tx.workerIndex(seen.workerId).months)));
+  if (!current) throw new LedgerError('changed', t('refusal.gone'));
   return current;
 }
 
@@ -33,8 +33,8 @@ export async function readLastAdvance(
   tx: Transaction,
   workerId: string
 ): Promise<number | undefined> {
-  const lastMonth = monthsHolding(tx.head(workerId).months, 'advance').slice(-1);
-  return (await tx.records(workerId, lastMonth)).filter(isAdvance).sort(inDiaryOrder).pop()?.amount;
+  const lastMonth = monthsHolding(tx.workerIndex(workerId).months, 'advance').slice(-1);
+  return (await tx.records(workerId, lastMonth)).filter(isAdvance).sort(byDate).pop()?.amount;
 }
 
 /** Those of these workers who already have this very advance. */
@@ -43,10 +43,10 @@ export async function readRepeats(
   workerIds: string[],
   draft: EntryDraft
 ): Promise<Worker[]> {
-  const heads = workerIds.map((workerId) => tx.head(workerId));
+  const workerIndexes = workerIds.map((workerId) => tx.workerIndex(workerId));
   const months = [monthOf(draft.date)];
-  await tx.preload(heads, () => months);
-  return heads
+  await tx.preload(workerIndexes, () => months);
+  return workerIndexes
     .map(({ worker }) => worker)
     .filter(({ id }) => repeatsAdvance(draft, tx.loaded(id, months)));
 }

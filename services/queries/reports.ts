@@ -1,4 +1,5 @@
 import { monthOf, type Period } from '~/ledger/dates';
+import { byName } from '~/ledger/input/search';
 import type { Worker } from '~/ledger/records';
 import {
   periodReport,
@@ -7,10 +8,9 @@ import {
   type Report,
   type Statement,
 } from '~/ledger/report';
-import { byName } from '~/ledger/search';
-import type { Head } from '~/services/storage/head';
 import { storedMonths } from '~/services/storage/monthIndex';
 import type { Transaction } from '~/services/storage/transaction';
+import type { WorkerIndex } from '~/services/storage/workerIndex';
 
 import { readSettlement, type SettlementRef } from './settlements';
 
@@ -21,15 +21,18 @@ export async function readReport(
   workerId: string | undefined
 ): Promise<Report> {
   const first = monthOf(period.from);
-  const monthsOf = (head: Head): string[] => storedMonths(head.months, first);
-  await tx.preload(workerId ? [tx.head(workerId)] : tx.heads(), monthsOf);
+  const monthsOf = (workerIndex: WorkerIndex): string[] => storedMonths(workerIndex.months, first);
+  await tx.preload(workerId ? [tx.workerIndex(workerId)] : tx.workerIndexes(), monthsOf);
 
   const statements: Statement[] = [];
   const leftOut: Worker[] = [];
-  const heads = workerId ? [tx.head(workerId)] : tx.heads();
-  for (const head of heads.sort((a, b) => byName(a.worker, b.worker))) {
-    if (head.damaged) leftOut.push(head.worker);
-    else statements.push(statementFor(head, tx.loaded(head.worker.id, monthsOf(head)), period));
+  const workerIndexes = workerId ? [tx.workerIndex(workerId)] : tx.workerIndexes();
+  for (const workerIndex of workerIndexes.sort((a, b) => byName(a.worker, b.worker))) {
+    if (workerIndex.damaged) leftOut.push(workerIndex.worker);
+    else
+      statements.push(
+        statementFor(workerIndex, tx.loaded(workerIndex.worker.id, monthsOf(workerIndex)), period)
+      );
   }
   return periodReport(workerId ? 'worker' : 'all', period, statements, leftOut);
 }

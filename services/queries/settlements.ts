@@ -1,13 +1,13 @@
 import type { Account } from '~/ledger/balance';
 import { monthOf } from '~/ledger/dates';
-import { inDiaryOrder, latestFirst } from '~/ledger/order';
-import { isStanding, type Day, type Line, type Settlement } from '~/ledger/records';
-import { Refusal } from '~/ledger/refusal';
+import { LedgerError } from '~/ledger/errors';
+import { byDate, latestFirst } from '~/ledger/order';
+import { isActiveSettlement, type Day, type Line, type Settlement } from '~/ledger/records';
 import { linesLockedBy, planSettlement, type SettlementPlan } from '~/ledger/settlement';
 import { t } from '~/locales';
-import { monthsLockedBy } from '~/services/storage/head';
 import { monthsHolding } from '~/services/storage/monthIndex';
 import type { Transaction } from '~/services/storage/transaction';
+import { monthsLockedBy } from '~/services/storage/workerIndex';
 
 import { readOpenLines } from './lines';
 
@@ -20,7 +20,7 @@ export async function readPlan(
   to: Day
 ): Promise<SettlementPlan> {
   const openLines = await readOpenLines(tx, workerId);
-  return planSettlement(tx.head(workerId), openLines, to, tx.moment);
+  return planSettlement(tx.workerIndex(workerId), openLines, to, tx.context);
 }
 
 export async function readSettlement(
@@ -28,22 +28,25 @@ export async function readSettlement(
   { id, workerId, toDate }: SettlementRef
 ): Promise<SettlementDetail> {
   const ofMonth = await tx.records(workerId, [monthOf(toDate)]);
-  const settlement = ofMonth.filter(isStanding).find((one) => one.id === id);
-  if (!settlement) throw new Refusal('nothing', t('refusal.undone'));
-  const account = tx.head(workerId);
+  const settlement = ofMonth.filter(isActiveSettlement).find((one) => one.id === id);
+  if (!settlement) throw new LedgerError('nothing', t('refusal.undone'));
+  const account = tx.workerIndex(workerId);
   const records = await tx.records(workerId, monthsLockedBy(account, settlement));
-  return { account, settlement, locked: linesLockedBy(settlement, records).sort(inDiaryOrder) };
+  return { account, settlement, locked: linesLockedBy(settlement, records).sort(byDate) };
 }
 
 /** The settlement that holds a locked line. It ends on the line's day or soon after. */
-export async function readHolder(tx: Transaction, line: Line): Promise<SettlementDetail> {
-  for (const month of monthsHolding(tx.head(line.workerId).months, 'settlement')) {
+export async function readLockingSettlement(
+  tx: Transaction,
+  line: Line
+): Promise<SettlementDetail> {
+  for (const month of monthsHolding(tx.workerIndex(line.workerId).months, 'settlement')) {
     if (month < monthOf(line.date)) continue;
-    const settlements = (await tx.records(line.workerId, [month])).filter(isStanding);
-    const holder = settlements.find(({ id }) => id === line.settlementId);
-    if (holder) return readSettlement(tx, holder);
+    const settlements = (await tx.records(line.workerId, [month])).filter(isActiveSettlement);
+    const lockedBy = settlements.find(({ id }) => id === line.settlementId);
+    if (lockedBy) return readSettlement(tx, lockedBy);
   }
-  throw new Refusal('nothing', t('refusal.undone'));
+  throw new LedgerError('nothing', t('refusal.undone'));
 }
 
 /** Newest first, from the last `monthCount` months that have any. */
@@ -52,10 +55,10 @@ export async function readHistory(
   workerId: string,
   monthCount: number
 ): Promise<{ settlements: Settlement[]; hasMore: boolean }> {
-  const months = monthsHolding(tx.head(workerId).months, 'settlement');
+  const months = monthsHolding(tx.workerIndex(workerId).months, 'settlement');
   const records = await tx.records(workerId, months.slice(-monthCount));
   return {
-    settlements: records.filter(isStanding).sort(latestFirst),
+    settlements: records.filter(isActiveSettlement).sort(latestFirst),
     hasMore: months.length > monthCount,
   };
 }

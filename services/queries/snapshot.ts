@@ -1,4 +1,4 @@
-import { bookText, ledgerText, type BookText } from '~/ledger/backupFormat';
+import { bookText, ledgerText, type BookText } from '~/ledger/backup/format';
 import type { Worker } from '~/ledger/records';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
 
@@ -10,13 +10,13 @@ export type Snapshot = {
   leftOut: Worker[];
 };
 
-/** One worker at a time, so that the owner's taps get their turn. */
+/** One worker at a time, so that taps are not held up. */
 export async function readSnapshot(ledger: LedgerStore): Promise<Snapshot> {
-  const { revision, heads } = ledger.getState();
+  const { revision, workerIndexes } = ledger.getState();
   const books: BookText[] = [];
   const leftOut: Worker[] = [];
-  for (const workerId of heads.keys()) {
-    const book = await ledger.run((tx) => tx.salvage(workerId));
+  for (const workerId of workerIndexes.keys()) {
+    const book = await ledger.run((tx) => tx.readBook(workerId));
     if (book?.damagedMonths.length) leftOut.push(book.worker);
     else if (book) books.push(bookText(book));
   }

@@ -1,6 +1,6 @@
 import { palette } from '~/constants/theme';
-import { showDay } from '~/ledger/dates';
-import { showChange, type MoneyStyle } from '~/ledger/money';
+import { formatDay } from '~/ledger/dates';
+import { formatSignedMoney, type MoneyFormat } from '~/ledger/money';
 import type { Figures, Report, Statement } from '~/ledger/report';
 import { nameWithGroup } from '~/ledger/workers';
 import { t } from '~/locales';
@@ -10,8 +10,8 @@ import {
   FIGURE_ORDER,
   figureText,
   fileNameOf,
-  labelOf,
   headingOf,
+  labelOf,
   type ReportJob,
 } from './reportTables';
 
@@ -38,7 +38,7 @@ tr > :first-child, .lines tr > :nth-child(-n + 3) { text-align: left }
 `;
 
 export function reportHtml(job: ReportJob): string {
-  const { report, style } = job;
+  const { report, moneyFormat } = job;
   const [title, ...subtitles] = headingOf(job);
   return [
     '<!doctype html><html lang="en"><head><meta charset="utf-8">',
@@ -46,14 +46,16 @@ export function reportHtml(job: ReportJob): string {
     `<style>${STYLE}</style></head><body>`,
     element('h1', title),
     ...subtitles.map((line) => element('p', line)),
-    report.kind === 'all' ? summary(report, style) : statement(report.statements[0], style),
+    report.kind === 'all'
+      ? summary(report, moneyFormat)
+      : statement(report.statements[0], moneyFormat),
     '</body></html>',
   ].join('');
 }
 
-function summary({ statements, totals }: Report, style: MoneyStyle): string {
+function summary({ statements, totals }: Report, moneyFormat: MoneyFormat): string {
   // The heading names the currency; twelve columns have no room to repeat it.
-  const bare = { ...style, currency: '' };
+  const bare = { ...moneyFormat, currency: '' };
   const row = (name: string, figures: Figures): string[] => [
     name,
     ...FIGURE_ORDER.map((figure) => figureText(figures, figure, bare)),
@@ -68,16 +70,16 @@ function summary({ statements, totals }: Report, style: MoneyStyle): string {
   );
 }
 
-function statement(one: Statement, style: MoneyStyle): string {
+function statement(one: Statement, moneyFormat: MoneyFormat): string {
   const lines = datedRows(one).map(({ date, item, note, amount }) => [
-    showDay(date),
+    formatDay(date),
     item,
     note,
-    showChange(amount, style),
+    formatSignedMoney(amount, moneyFormat),
   ]);
   const figures = FIGURE_ORDER.map((figure) => [
     figure === 'balance' ? t('figure.carriedForward') : labelOf(figure),
-    figureText(one.figures, figure, style),
+    figureText(one.figures, figure, moneyFormat),
   ]);
   return [
     element('h2', nameWithGroup(one.worker)),

@@ -1,7 +1,7 @@
 import { tally, valueOf } from '~/ledger/balance';
-import { showPeriod } from '~/ledger/dates';
+import { formatPeriod } from '~/ledger/dates';
 import { nameOfLine } from '~/ledger/lines';
-import { showBalance, showDays, showMoney, type MoneyStyle } from '~/ledger/money';
+import { formatBalance, formatDayCount, formatMoney, type MoneyFormat } from '~/ledger/money';
 import { compareText } from '~/ledger/order';
 import { isEntry, type Day } from '~/ledger/records';
 import type { Figures, Report, Statement } from '~/ledger/report';
@@ -9,7 +9,7 @@ import { leftOutWarnings } from '~/ledger/workers';
 import { t } from '~/locales';
 
 /** A report with what its heading needs. */
-export type ReportJob = { report: Report; businessName?: string; style: MoneyStyle };
+export type ReportJob = { report: Report; businessName?: string; moneyFormat: MoneyFormat };
 
 /** In the order in which they are read, from what was due before to what is due after. */
 export const FIGURE_ORDER = [
@@ -32,9 +32,13 @@ export function labelOf(figure: keyof Figures): string {
   return t(figure === 'deductions' ? 'report.totalDeductions' : `figure.${figure}`);
 }
 
-export function figureText(figures: Figures, figure: keyof Figures, style: MoneyStyle): string {
-  if (figure === 'daysWorked') return showDays(figures.daysWorked, style);
-  return (figure === 'balance' ? showBalance : showMoney)(figures[figure], style);
+export function figureText(
+  figures: Figures,
+  figure: keyof Figures,
+  moneyFormat: MoneyFormat
+): string {
+  if (figure === 'daysWorked') return formatDayCount(figures.daysWorked, moneyFormat);
+  return (figure === 'balance' ? formatBalance : formatMoney)(figures[figure], moneyFormat);
 }
 
 export type DatedRow = { date: Day; item: string; note: string; days?: number; amount: number };
@@ -58,11 +62,11 @@ export function datedRows({ lines, payments }: Statement): DatedRow[] {
   return rows.sort((a, b) => compareText(a.date, b.date));
 }
 
-export function headingOf({ report, businessName, style }: ReportJob): string[] {
+export function headingOf({ report, businessName, moneyFormat }: ReportJob): string[] {
   return [
     businessName ?? t('app.name'),
-    `${t(`report.title.${report.kind}`)} · ${showPeriod(report)}`,
-    t('report.amountsIn', { currency: style.currency }),
+    `${t(`report.title.${report.kind}`)} · ${formatPeriod(report)}`,
+    t('report.amountsIn', { currency: moneyFormat.currency }),
     ...leftOutWarnings(report.leftOut),
     ...(report.flagged ? [t('settlement.flagged')] : []),
   ];

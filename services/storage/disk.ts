@@ -4,13 +4,13 @@ import { isLedgerKey, keys } from './keys';
 import type { KeyValueStore } from './keyValueStore';
 
 export type Writes = Map<string, string | null>;
-export type Wanted<Value> = { key: string; decode: Decoder<Value> };
+export type ReadRequest<Value> = { key: string; decode: Decoder<Value> };
 
 /** Stands for a value that the phone cannot read: damaged, and not the same as missing. */
 const UNREADABLE = '';
 
 /** A write that did not go through. The ledger is as it was before. */
-export class WriteFailure extends Error {}
+export class WriteError extends Error {}
 
 /** Reads and writes values, and never lets one that it could not read be lost. */
 export class Disk {
@@ -27,7 +27,7 @@ export class Disk {
   }
 
   /** Undefined in place of each value that is missing or damaged. */
-  async read<Value>(wanted: Wanted<Value>[]): Promise<(Value | undefined)[]> {
+  async read<Value>(wanted: ReadRequest<Value>[]): Promise<(Value | undefined)[]> {
     if (wanted.length === 0) return [];
     const texts = await this.readTexts(wanted.map(({ key }) => key));
     return wanted.map(({ key, decode }, index) => {
@@ -56,7 +56,7 @@ export class Disk {
       }
       await this.journal.commit(before, after);
     } catch (cause) {
-      throw new WriteFailure('A write failed', { cause });
+      throw new WriteError('A write failed', { cause });
     }
     for (const key of writes.keys()) this.damaged.delete(key);
   }
@@ -67,8 +67,8 @@ export class Disk {
     try {
       await this.store.multiSet([[key, text]]);
     } catch (cause) {
-      await this.journal.takeBack([[key, old]]);
-      throw new WriteFailure('A write failed', { cause });
+      await this.journal.rollBack([[key, old]]);
+      throw new WriteError('A write failed', { cause });
     }
   }
 

@@ -5,7 +5,7 @@ import type { KeyValueStore } from './keyValueStore';
 /** A key and its text; null stands for no value. */
 export type Write = readonly [key: string, text: string | null];
 
-type Front = { pieces: number; before: Write[] };
+type JournalHeader = { pieces: number; before: Write[] };
 
 const IDLE = 'null';
 const PIECE_LENGTH = 200_000;
@@ -15,8 +15,8 @@ const PIECE_LENGTH = 200_000;
  * them is the moment that the action counts; until then a failure or a restart puts them back.
  */
 export class Journal {
-  /** Old values that a failed action has yet to put back. They are the truth meanwhile. */
-  private owed = new Map<string, string | null>();
+  /** Old values that a failed action has yet to restore. Reads return these meanwhile. */
+  private pendingRollback = new Map<string, string | null>();
   /** Whether the old values are certain to be on disk. A write that fails may still have landed. */
   private recorded = false;
   private pieceKeys: string[] = [];
@@ -24,17 +24,17 @@ export class Journal {
   constructor(private readonly store: KeyValueStore) {}
 
   async read(wanted: string[]): Promise<(string | null)[]> {
-    const found = new Map([...(await this.store.multiGet(wanted)), ...this.owed]);
+    const found = new Map([...(await this.store.multiGet(wanted)), ...this.pendingRollback]);
     return wanted.map((key) => found.get(key) ?? null);
   }
 
   async allKeys(): Promise<string[]> {
-    const stored = new Set([...(await this.store.getAllKeys()), ...this.owed.keys()]);
-    return [...stored].filter((key) => this.owed.get(key) !== null);
+    const stored = new Set([...(await this.store.getAllKeys()), ...this.pendingRollback.keys()]);
+    return [...stored].filter((key) => this.pendingRollback.get(key) !== null);
   }
 
   async commit(before: Write[], after: Write[]): Promise<void> {
-    await this.putBack();
+    await this.applyRollback();
     await this.begin(before).catch(async (error: unknown) => {
       // Frees the room that the pieces took, so that smaller actions still fit.
       await this.clear().catch(() => {});
@@ -44,29 +44,29 @@ export class Journal {
       await this.apply(after);
       await this.clear();
     } catch (error) {
-      await this.takeBack(before);
+      await this.rollBack(before);
       throw error;
     }
   }
 
   /** Follows a failed write. With no room to put these back now, the next action does so first. */
-  async takeBack(before: Write[]): Promise<void> {
-    this.owed = new Map([...before, ...this.owed]);
-    await this.putBack().catch(() => {});
+  async rollBack(before: Write[]): Promise<void> {
+    this.pendingRollback = new Map([...before, ...this.pendingRollback]);
+    await this.applyRollback().catch(() => {});
   }
 
   /** Undoes an action that the last run left unfinished. False if the journal makes no sense. */
-  async recover(frontText: string | null): Promise<boolean> {
-    const front = decodeText(frontText ?? IDLE, (value) => value as Front | null);
-    if (front === null) return true;
-    if (!isWriteList(front?.before) || !Number.isInteger(front.pieces)) return false;
-    const pieceKeys = Array.from({ length: front.pieces }, (_, index) => keys.journalPiece(index));
+  async recover(headerText: string | null): Promise<boolean> {
+    const header = decodeText(headerText ?? IDLE, (value) => value as JournalHeader | null);
+    if (header === null) return true;
+    if (!isWriteList(header?.before) || !Number.isInteger(header.pieces)) return false;
+    const pieceKeys = Array.from({ length: header.pieces }, (_, index) => keys.journalPiece(index));
     const texts = pieceKeys.length > 0 ? await this.read(pieceKeys) : [];
     const pieces = texts.map((text) => decodeText(text, (value) => value));
     if (!pieces.every(isWriteList)) return false;
     this.pieceKeys = pieceKeys;
     this.recorded = true;
-    await this.takeBack([...front.before, ...pieces.flat()]);
+    await this.rollBack([...header.before, ...pieces.flat()]);
     return true;
   }
 
@@ -86,17 +86,17 @@ export class Journal {
     ]);
     this.pieceKeys = pieces.map(([key]) => key);
     if (pieces.length > 0) await this.store.multiSet(pieces);
-    const front: Front = { pieces: pieces.length, before: first };
-    await this.store.multiSet([[keys.journal, JSON.stringify(front)]]);
+    const header: JournalHeader = { pieces: pieces.length, before: first };
+    await this.store.multiSet([[keys.journal, JSON.stringify(header)]]);
     this.recorded = true;
   }
 
-  private async putBack(): Promise<void> {
-    if (this.owed.size === 0) return;
+  private async applyRollback(): Promise<void> {
+    if (this.pendingRollback.size === 0) return;
     // Putting back can stop halfway too.
-    if (!this.recorded) await this.begin([...this.owed]);
-    await this.apply([...this.owed]);
-    this.owed = new Map();
+    if (!this.recorded) await this.begin([...this.pendingRollback]);
+    await this.apply([...this.pendingRollback]);
+    this.pendingRollback = new Map();
     await this.clear();
   }
 

@@ -8,7 +8,7 @@ export const keys = {
   journal: `${PREFIX}journal`,
   journalPiece: (index: number): string => `${PREFIX}journal/${index}`,
   rosterPage: (index: number): string => `${PREFIX}roster/${index}`,
-  head: (workerId: string): string => `${PREFIX}head/${workerId}`,
+  workerIndex: (workerId: string): string => `${PREFIX}head/${workerId}`,
   monthPage: (workerId: string, month: Month, index: number): string =>
     `${PREFIX}month/${workerId}/${month}/${index}`,
   aside: (key: string, uniqueId: string): string => `${PREFIX}aside/${uniqueId}/${key}`,
@@ -18,7 +18,7 @@ export function isLedgerKey(key: string): boolean {
   return key.startsWith(PREFIX);
 }
 
-/** What the key names alone tell: the way back in when an index cannot be read. */
+/** The pages that exist, taken from the key names, for rebuilding a lost index. */
 export type Inventory = { rosterPages: number; monthPages: Map<string, Map<Month, number>> };
 
 export function inventoryOf(allKeys: readonly string[]): Inventory {

@@ -2,9 +2,9 @@ import { dayOf } from '~/ledger/dates';
 import { Observable } from '~/services/observable';
 
 import type { Writes } from './disk';
-import { beginErasing } from './erasing';
+import { beginErasing } from './erase';
 import type { KeyValueStore } from './keyValueStore';
-import { openLedger, type LedgerState, type Opened } from './opening';
+import { openLedger, type LedgerState, type Opened } from './openLedger';
 import { BLANK_ROOT } from './root';
 import { Transaction } from './transaction';
 
@@ -42,8 +42,8 @@ export class LedgerStore {
       if (this.erasing) await this.reopen();
       const { clock, newId } = this.device;
       const now = clock();
-      const moment = { today: dayOf(now), now: now.toISOString(), newId };
-      const tx = new Transaction(this.opened.disk, this.state.get(), moment);
+      const context = { today: dayOf(now), now: now.toISOString(), newId };
+      const tx = new Transaction(this.opened.disk, this.state.get(), context);
       try {
         const result = await job(tx);
         const { writes, state } = tx.outcome();
@@ -64,7 +64,7 @@ export class LedgerStore {
       this.erasing = true;
       // If removing the values fails, the next job or start removes them before anything else.
       await this.reopen().catch(() => {});
-      this.state.set({ root: BLANK_ROOT, heads: new Map(), revision: this.device.newId() });
+      this.state.set({ root: BLANK_ROOT, workerIndexes: new Map(), revision: this.device.newId() });
     });
   }
 
@@ -88,10 +88,10 @@ export class LedgerStore {
   private showDamage({ foundDamaged }: Transaction): void {
     const state = this.state.get();
     const damaged = [...foundDamaged].filter(
-      ([workerId, head]) => state.heads.get(workerId)?.months === head.months
+      ([workerId, workerIndex]) => state.workerIndexes.get(workerId)?.months === workerIndex.months
     );
     if (damaged.length > 0)
-      this.state.set({ ...state, heads: new Map([...state.heads, ...damaged]) });
+      this.state.set({ ...state, workerIndexes: new Map([...state.workerIndexes, ...damaged]) });
   }
 
   private enqueue<Result>(job: () => Promise<Result>): Promise<Result> {

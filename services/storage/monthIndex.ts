@@ -1,5 +1,5 @@
 import type { Month } from '~/ledger/dates';
-import { isAdvance, isOpenLine, isStanding, type LedgerRecord } from '~/ledger/records';
+import { isActiveSettlement, isAdvance, isOpenLine, type LedgerRecord } from '~/ledger/records';
 
 /** For each month with records: eight times their count, plus a bit for each kind that it holds. */
 export type MonthIndex = Record<Month, number>;
@@ -12,7 +12,7 @@ export function indexEntry(records: LedgerRecord[]): number {
     records.length * COUNT_UNIT +
     (records.some(isOpenLine) ? BITS.open : 0) +
     (records.some(isAdvance) ? BITS.advance : 0) +
-    (records.some(isStanding) ? BITS.settlement : 0)
+    (records.some(isActiveSettlement) ? BITS.settlement : 0)
   );
 }
 

@@ -1,5 +1,5 @@
 import { check } from './decoding';
-import type { Wanted, Writes } from './disk';
+import type { ReadRequest, Writes } from './disk';
 
 /** Keeps every value, and so what a tap writes, small: 40 of the longest entries are 27 KB. */
 export const PAGE_SIZE = 40;
@@ -16,11 +16,11 @@ export function pagesFor(length: number): number {
 }
 
 /** With `length` unknown, the last page may be of any size. */
-export function wantPages<Item>(
+export function pageRequests<Item>(
   list: PagedList<Item>,
   pages: number,
   length?: number
-): Wanted<Item[]>[] {
+): ReadRequest<Item[]>[] {
   return Array.from({ length: pages }, (_, page) => ({
     key: list.keyOf(page),
     decode: (json) => {

@@ -7,8 +7,8 @@ import { workerFrom } from './rows';
 
 export const FORMAT = 1;
 
-/** What this phone knows of its last meeting with Drive. */
-export type SyncMarks = {
+/** The state of this phone's sync with Drive. */
+export type SyncStatus = {
   /** A backup was asked for and has not gone through yet. */
   queued: boolean;
   /** Drive's content, and the ledger's revision, when the two were last the same. */
@@ -16,7 +16,7 @@ export type SyncMarks = {
   revision?: string;
 };
 
-export type Root = { profile?: Profile; workerCount: number; sync: SyncMarks };
+export type Root = { profile?: Profile; workerCount: number; sync: SyncStatus };
 
 export const BLANK_ROOT: Root = { workerCount: 0, sync: { queued: false } };
 
@@ -24,7 +24,7 @@ export const BLANK_ROOT: Root = { workerCount: 0, sync: { queued: false } };
 export const ERASING = JSON.stringify({ format: FORMAT, erasing: true });
 
 /** The phone may no longer hold all that it saw on Drive, so the next sync must download. */
-export function afterDamage(root: Root): Root {
+export function forgetLastSync(root: Root): Root {
   return { ...root, sync: { queued: root.sync.queued } };
 }
 
@@ -39,7 +39,7 @@ export function decodeRoot(json: unknown): Root {
   return { profile, workerCount, sync };
 }
 
-/** Every worker, as each head also holds one: either can be rebuilt from the other. */
+/** Every worker, duplicated in each worker's index, so that either can be rebuilt from the other. */
 export const roster: PagedList<Worker> = {
   keyOf: keys.rosterPage,
   encode: (worker) => worker,

@@ -13,7 +13,7 @@ import { check } from './decoding';
 
 // A record is stored as an array: half the size of an object, and quicker to parse.
 // Each starts with its id, two texts and whether it is deleted.
-type Start<Kind> = [id: string, kind: Kind, stamp: string, deleted: boolean];
+type Start<Kind> = [id: string, kind: Kind, timestamp: string, deleted: boolean];
 type AttendanceRow = [...Start<Status>, date: string, rate: number, lock: string | null];
 type EntryRow = [
   ...Start<EntryType>,

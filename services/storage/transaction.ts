@@ -1,5 +1,6 @@
+import type { RuleContext } from '~/ledger/context';
 import { monthOf, type Month } from '~/ledger/dates';
-import type { Moment } from '~/ledger/moment';
+import { damagedError, LedgerError } from '~/ledger/errors';
 import { compareShared } from '~/ledger/profile';
 import {
   dateOf,
@@ -9,66 +10,77 @@ import {
   type Profile,
   type Worker,
 } from '~/ledger/records';
-import { damageRefusal, Refusal } from '~/ledger/refusal';
 import { t } from '~/locales';
 
 import type { Disk, Writes } from './disk';
-import { afterChange, encodeHead, headOf, latestIn, type Head } from './head';
 import { keys } from './keys';
-import { storedMonths, monthsHolding, recordCount } from './monthIndex';
-import type { LedgerState } from './opening';
+import { MonthCache, type MonthLocation } from './monthCache';
+import { monthsHolding, recordCount, storedMonths } from './monthIndex';
+import type { LedgerState } from './openLedger';
 import { pagesFor, writePages } from './pages';
-import { afterDamage, encodeRoot, roster, type Root } from './root';
+import { encodeRoot, forgetLastSync, roster, type Root } from './root';
 import { workerFrom } from './rows';
-import { Shelf, type MonthPlace } from './shelf';
+import {
+  buildWorkerIndex,
+  encodeWorkerIndex,
+  latestSettlement,
+  updateWorkerIndex,
+  type WorkerIndex,
+} from './workerIndex';
 
-/** A worker's whole history, less what lies in damaged values. */
-export type Salvage = Book & { head: Head; damagedMonths: Month[] };
+/** A worker's whole history, without the records on damaged pages. */
+export type StoredBook = Book & { workerIndex: WorkerIndex; damagedMonths: Month[] };
 
 /** One action's view of the ledger. What it puts is saved together when it ends, or not at all. */
 export class Transaction {
-  /** Heads of workers in whose months this action met a damaged value. */
-  readonly foundDamaged = new Map<string, Head>();
+  /** Indexes of the workers in whose months this action found a damaged value. */
+  readonly foundDamaged = new Map<string, WorkerIndex>();
   root: Root;
-  private readonly changed = new Map<string, Head>();
-  private readonly shelf: Shelf;
+  private readonly changed = new Map<string, WorkerIndex>();
+  private readonly monthCache: MonthCache;
 
   constructor(
     disk: Disk,
     private readonly state: LedgerState,
-    readonly moment: Moment
+    readonly context: RuleContext
   ) {
-    this.shelf = new Shelf(disk);
+    this.monthCache = new MonthCache(disk);
     this.root = state.root;
   }
 
   get profile(): Profile {
-    if (!this.root.profile) throw new Refusal('nothing', t('refusal.noProfile'));
+    if (!this.root.profile) throw new LedgerError('nothing', t('refusal.noProfile'));
     return this.root.profile;
   }
 
   /** Every worker in the ledger, damaged or not. */
-  heads(): Head[] {
-    return [...this.state.heads.values()]
+  workerIndexes(): WorkerIndex[] {
+    return [...this.state.workerIndexes.values()]
       .filter(({ worker }) => !worker.deleted)
-      .map((head) => this.foundDamaged.get(head.worker.id) ?? head);
+      .map((workerIndex) => this.foundDamaged.get(workerIndex.worker.id) ?? workerIndex);
   }
 
   /** Refused for a worker whose figures cannot be trusted. */
-  head(workerId: string): Head {
-    const head = this.find(workerId);
-    if (!head || head.worker.deleted) throw new Refusal('nothing', t('refusal.noWorker'));
-    if (head.damaged) throw damageRefusal(head.worker);
-    return head;
+  workerIndex(workerId: string): WorkerIndex {
+    const workerIndex = this.find(workerId);
+    if (!workerIndex || workerIndex.worker.deleted)
+      throw new LedgerError('nothing', t('refusal.noWorker'));
+    if (workerIndex.damaged) throw damagedError(workerIndex.worker);
+    return workerIndex;
   }
 
-  /** Reads for many workers in one trip, and notes damage without refusing. */
-  async preload(heads: Head[], monthsOf: (head: Head) => Month[]): Promise<void> {
-    await this.shelf.load(heads.flatMap((head) => placesOf(head, monthsOf(head))));
-    for (const { worker, damaged } of heads) {
-      // The saved head, since this action's changes to it will not be kept.
-      const saved = this.state.heads.get(worker.id);
-      if (saved && !damaged && this.shelf.damagedMonths(worker.id).length > 0) {
+  /** One read for many workers. Damage is recorded, not thrown. */
+  async preload(
+    workerIndexes: WorkerIndex[],
+    monthsOf: (workerIndex: WorkerIndex) => Month[]
+  ): Promise<void> {
+    await this.monthCache.load(
+      workerIndexes.flatMap((workerIndex) => locationsOf(workerIndex, monthsOf(workerIndex)))
+    );
+    for (const { worker, damaged } of workerIndexes) {
+      // The saved index, since this action's changes to it will not be kept.
+      const saved = this.state.workerIndexes.get(worker.id);
+      if (saved && !damaged && this.monthCache.damagedMonths(worker.id).length > 0) {
         this.foundDamaged.set(worker.id, { ...saved, damaged: true });
       }
     }
@@ -76,91 +88,109 @@ export class Transaction {
 
   /** Records of months that are preloaded. */
   loaded(workerId: string, months: Month[]): LedgerRecord[] {
-    return this.shelf.records(this.head(workerId).worker.id, months);
+    return this.monthCache.records(this.workerIndex(workerId).worker.id, months);
   }
 
   async records(workerId: string, months: Month[]): Promise<LedgerRecord[]> {
-    await this.preload([this.head(workerId)], () => months);
+    await this.preload([this.workerIndex(workerId)], () => months);
     return this.loaded(workerId, months);
   }
 
   /** Adds records or replaces their earlier versions, which this action must have read. */
   async put(workerId: string, changed: LedgerRecord[]): Promise<void> {
     await this.records(workerId, monthsOf(changed));
-    const before = this.shelf.place(workerId, changed);
-    const head = afterChange(this.head(workerId), this.shelf.loaded(workerId), before, changed);
-    this.changed.set(workerId, head);
+    const before = this.monthCache.place(workerId, changed);
+    const workerIndex = updateWorkerIndex(
+      this.workerIndex(workerId),
+      this.monthCache.loaded(workerId),
+      before,
+      changed
+    );
+    this.changed.set(workerId, workerIndex);
     if (changed.some(isSettlement)) {
-      const lastMonth = monthsHolding(head.months, 'settlement').slice(-1);
-      head.lastSettlement = latestIn(await this.records(workerId, lastMonth));
+      const lastMonth = monthsHolding(workerIndex.months, 'settlement').slice(-1);
+      workerIndex.lastSettlement = latestSettlement(await this.records(workerId, lastMonth));
     }
   }
 
   putWorker(worker: Worker): void {
-    const head = this.find(worker.id) ? this.head(worker.id) : headOf(worker, new Map());
-    this.changed.set(worker.id, { ...head, worker: workerFrom(worker) });
+    const workerIndex = this.find(worker.id)
+      ? this.workerIndex(worker.id)
+      : buildWorkerIndex(worker, new Map());
+    this.changed.set(worker.id, { ...workerIndex, worker: workerFrom(worker) });
   }
 
-  async salvage(workerId: string): Promise<Salvage | undefined> {
-    const head = this.find(workerId);
-    if (!head) return undefined;
-    const months = storedMonths(head.months);
-    await this.preload([head], () => months);
-    const records = this.shelf.records(workerId, months);
+  async readBook(workerId: string): Promise<StoredBook | undefined> {
+    const workerIndex = this.find(workerId);
+    if (!workerIndex) return undefined;
+    const months = storedMonths(workerIndex.months);
+    await this.preload([workerIndex], () => months);
+    const records = this.monthCache.records(workerId, months);
     return {
-      head,
-      worker: head.worker,
+      workerIndex,
+      worker: workerIndex.worker,
       records,
-      damagedMonths: this.shelf.damagedMonths(workerId),
+      damagedMonths: this.monthCache.damagedMonths(workerId),
     };
   }
 
-  /** Follows `salvage`: puts the changes and works the head out afresh, which ends any damage. */
+  /** Call after `readBook`. Puts the changes and rebuilds the index, which clears any damage. */
   async putBook(worker: Worker, changed: LedgerRecord[]): Promise<void> {
-    const known = this.find(worker.id) ?? headOf(worker, new Map());
-    await this.shelf.load(placesOf(known, monthsOf(changed)));
-    this.shelf.place(worker.id, changed);
-    if (known.damaged) this.root = afterDamage(this.root);
-    this.changed.set(worker.id, headOf(workerFrom(worker), this.shelf.loaded(worker.id)));
+    const known = this.find(worker.id) ?? buildWorkerIndex(worker, new Map());
+    await this.monthCache.load(locationsOf(known, monthsOf(changed)));
+    this.monthCache.place(worker.id, changed);
+    if (known.damaged) this.root = forgetLastSync(this.root);
+    this.changed.set(
+      worker.id,
+      buildWorkerIndex(workerFrom(worker), this.monthCache.loaded(worker.id))
+    );
   }
 
   /** What to write, and the state once that is on disk. */
   outcome(): { writes: Writes; state: LedgerState } {
     const writes: Writes = new Map();
-    let { heads, revision } = this.state;
+    let { workerIndexes, revision } = this.state;
     let { root } = this;
-    if (this.changed.size > 0) heads = new Map(heads);
+    if (this.changed.size > 0) workerIndexes = new Map(workerIndexes);
     let rosterChanged = false;
-    for (const [workerId, head] of this.changed) {
-      this.shelf.write(workerId, writes);
-      writes.set(keys.head(workerId), encodeHead(head));
-      rosterChanged ||= heads.get(workerId)?.worker !== head.worker;
-      heads.set(workerId, head);
+    for (const [workerId, workerIndex] of this.changed) {
+      this.monthCache.write(workerId, writes);
+      writes.set(keys.workerIndex(workerId), encodeWorkerIndex(workerIndex));
+      rosterChanged ||= workerIndexes.get(workerId)?.worker !== workerIndex.worker;
+      workerIndexes.set(workerId, workerIndex);
     }
     if (rosterChanged) {
-      const items = workersOf(this.state.heads);
-      writePages(roster, { items, pages: pagesFor(items.length) }, workersOf(heads), writes);
-      root = { ...root, workerCount: heads.size };
+      const items = workersOf(this.state.workerIndexes);
+      writePages(
+        roster,
+        { items, pages: pagesFor(items.length) },
+        workersOf(workerIndexes),
+        writes
+      );
+      root = { ...root, workerCount: workerIndexes.size };
     }
     if (root !== this.state.root) writes.set(keys.root, encodeRoot(root));
     const [was, is] = [this.state.root.profile, root.profile];
     if (this.changed.size > 0 || (is && (!was || compareShared(was, is) !== 0))) {
-      revision = this.moment.newId();
+      revision = this.context.newId();
       writes.set(keys.revision, JSON.stringify(revision));
     }
-    return { writes, state: { root, heads, revision } };
+    return { writes, state: { root, workerIndexes, revision } };
   }
 
-  private find(workerId: string): Head | undefined {
+  private find(workerId: string): WorkerIndex | undefined {
     return (
       this.foundDamaged.get(workerId) ??
       this.changed.get(workerId) ??
-      this.state.heads.get(workerId)
+      this.state.workerIndexes.get(workerId)
     );
   }
 }
 
-function placesOf({ worker, months: index, pagesFound }: Head, months: Month[]): MonthPlace[] {
+function locationsOf(
+  { worker, months: index, pagesFound }: WorkerIndex,
+  months: Month[]
+): MonthLocation[] {
   return months.map((month) => {
     if (pagesFound) return { workerId: worker.id, month, pages: pagesFound.get(month) ?? 0 };
     const count = recordCount(index, month);
@@ -172,6 +202,6 @@ function monthsOf(records: LedgerRecord[]): Month[] {
   return [...new Set(records.map((record) => monthOf(dateOf(record))))];
 }
 
-function workersOf(heads: Map<string, Head>): Worker[] {
-  return [...heads.values()].map(({ worker }) => worker);
+function workersOf(workerIndexes: Map<string, WorkerIndex>): Worker[] {
+  return [...workerIndexes.values()].map(({ worker }) => worker);
 }

@@ -1,14 +1,14 @@
 import assert from 'node:assert/strict';
 
-import { backupText } from '~/ledger/backupFormat';
-import { readBackup } from '~/ledger/backupReader';
-import { entryRules, profileRules, workerRules } from '~/ledger/forms';
-import { Refusal } from '~/ledger/refusal';
+import { backupText } from '~/ledger/backup/format';
+import { readBackup } from '~/ledger/backup/reader';
+import { LedgerError } from '~/ledger/errors';
+import { entrySchema, profileSchema, workerSchema } from '~/ledger/input/schemas';
 import { addEntries } from '~/services/actions/lines';
 import { saveProfile } from '~/services/actions/profile';
 import { addWorker } from '~/services/actions/workers';
-import { sum, noteOf, worth } from '~/tests/ledger/diary';
-import { RUPEES } from '~/tests/ledger/styles';
+import { noteOf, sum, worth } from '~/tests/ledger/diary';
+import { RUPEES } from '~/tests/ledger/moneyFormats';
 import { Phone } from '~/tests/support/phone';
 import { Random } from '~/tests/support/random';
 
@@ -124,7 +124,7 @@ test('a spoiled backup is refused clearly, or restores to what it says', async (
       readBackup(text);
     } catch (error) {
       assert.ok(
-        error instanceof Refusal && !/undefined|\{/.test(error.message),
+        error instanceof LedgerError && !/undefined|\{/.test(error.message),
         `${error}: ${text}`
       );
       continue;
@@ -154,19 +154,19 @@ test('whatever the forms accept survives a backup and a restore', async () => {
   for (let round = 0; round < 25; round++) {
     const phone = await Phone.install();
     for (let tries = 0; tries < 20; tries++) {
-      const profile = profileRules.safeParse({ businessName: typed(4), currency: typed(2) });
+      const profile = profileSchema.safeParse({ businessName: typed(4), currency: typed(2) });
       if (profile.success) await saveProfile(phone.ledger, profile.data);
-      const { data: worker } = workerRules(RUPEES).safeParse({
+      const { data: worker } = workerSchema(RUPEES).safeParse({
         ...{ name: typed(3), phone: typed(1), group: typed(3), openingSide: 'owes' },
         ...{ dailyWage: random.pick(['0.01', '1,00,000']), opening: random.pick(['', '1,00,000']) },
       });
       if (!worker) continue;
       const { id } = await addWorker(phone.ledger, worker.draft, worker.openingBalance);
       const form = { type: 'meal', amount: '5', date: random.pick(DATES), note: typed(5) };
-      const { data: entry } = entryRules(RUPEES).safeParse(form);
+      const { data: entry } = entrySchema(RUPEES).safeParse(form);
       if (!entry) continue;
       await addEntries(phone.ledger, [id], entry).catch((error) =>
-        assert.ok(error instanceof Refusal)
+        assert.ok(error instanceof LedgerError)
       );
     }
     const other = await restored(await phone.backup());

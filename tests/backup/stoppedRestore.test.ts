@@ -21,7 +21,9 @@ test.each([
   const books = (phone: Phone) =>
     Promise.all(
       [ramu, kamla, anil].map(async (id) =>
-        phone.head(id) ? JSON.stringify([await phone.records(id), phone.head(id).totals]) : 'none'
+        phone.workerIndex(id)
+          ? JSON.stringify([await phone.records(id), phone.workerIndex(id).totals])
+          : 'none'
       )
     );
   const done = await mine.copy();

@@ -125,9 +125,9 @@ describe('a sync that cannot finish', () => {
     await Promise.all([b.hire('Kamla'), b.hire('Anil')]);
     await b.sync(drive);
     const stop = new AbortController();
-    const job = { signal: stop.signal, onNews: ({ isNew }: any) => isNew && stop.abort() };
+    const job = { signal: stop.signal, onWorkerMerged: ({ isNew }: any) => isNew && stop.abort() };
     await expect(a.sync(drive, job)).rejects.toBeDefined();
-    expect(a.ledger.getState().heads.size).toBe(2);
+    expect(a.ledger.getState().workerIndexes.size).toBe(2);
   });
 });
 
@@ -136,7 +136,7 @@ describe('conflicts', () => {
     await a.settle(ramu);
     await changeEntry(b.ledger, pair.advance, { ...pair.advance, amount: 700 });
     await a.sync(drive);
-    expect((await b.sync(drive)).news).toMatchObject([
+    expect((await b.sync(drive)).merged).toMatchObject([
       { worker: { name: 'Ramu' }, setAside: [{ date: '2026-09-05', amount: 700 }] },
     ]);
     await expectBothAt(0);
@@ -165,10 +165,10 @@ describe('conflicts', () => {
     await a.settle(ramu);
     const later = await b.settle(ramu);
     await expectBothAt(-40_000);
-    expect(a.head(ramu).flagged).toEqual([later]);
+    expect(a.workerIndex(ramu).flagged).toEqual([later]);
     await reopenSettlement(a.ledger, later, false);
     await expectBothAt(0);
-    expect([a.head(ramu).flagged, b.head(ramu).flagged]).toEqual([[], []]);
+    expect([a.workerIndex(ramu).flagged, b.workerIndex(ramu).flagged]).toEqual([[], []]);
   });
 });
 

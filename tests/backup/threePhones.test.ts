@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 
+import { LedgerError } from '~/ledger/errors';
 import type { Entry, LedgerRecord, Settlement } from '~/ledger/records';
-import { Refusal } from '~/ledger/refusal';
 import { changeEntry, deleteLines } from '~/services/actions/lines';
 import { reopenSettlement } from '~/services/actions/settlements';
 import { changeWorker } from '~/services/actions/workers';
@@ -45,7 +45,7 @@ async function watchedSync({ phone, drive, workerId }: Turn) {
     return new Map(records.map((record) => [record.status ? record.date : record.id, record]));
   };
   const before = await read();
-  const setAside = (await phone.sync(drive)).news.flatMap((news) => news.setAside);
+  const setAside = (await phone.sync(drive)).merged.flatMap((merged) => merged.setAside);
   const after = await read();
   for (const [key, was] of before) {
     const now = after.get(key);
@@ -83,7 +83,7 @@ const moves = {
     log.payments.set(id, { paid, undone: false, cashKept: false });
   },
   async undo({ phone, random, log, workerId }: Turn) {
-    const { flagged, lastSettlement } = phone.head(workerId);
+    const { flagged, lastSettlement } = phone.workerIndex(workerId);
     const [settlement, handedOver] = [
       random.pick([lastSettlement, ...flagged]),
       random.chance(0.7),
@@ -122,9 +122,9 @@ function checkCash(records: LedgerRecord[], log: Log) {
     expect(found).toHaveLength(1);
     expect(amounts).toContain(found[0].deleted ? 0 : found[0].amount);
   }
-  const standing = records.filter((one): one is Settlement => 'paid' in one && !one.deleted);
+  const active = records.filter((one): one is Settlement => 'paid' in one && !one.deleted);
   const payments = [...log.payments];
-  expect(new Map(standing.map(({ id, paid }) => [id, paid]))).toEqual(
+  expect(new Map(active.map(({ id, paid }) => [id, paid]))).toEqual(
     new Map(payments.filter(([, { undone }]) => !undone).map(([id, { paid }]) => [id, paid]))
   );
   const keptCash = entries.filter(({ id, deleted }) => !log.advances.has(id) && !deleted);
@@ -139,7 +139,7 @@ async function checkWorker(phone: Phone, workerId: string) {
   const lines = live.filter((record) => !('paid' in record));
   const paid = sum(settlements.map((settlement) => settlement.paid));
   expect(phone.balance(workerId)).toBe(worth(lines.map(noteOf)) - paid);
-  const flagged = phone.head(workerId).flagged.map(({ id }) => id);
+  const flagged = phone.workerIndex(workerId).flagged.map(({ id }) => id);
   for (const settlement of settlements) {
     const locked = lines.filter(({ settlementId }) => settlementId === settlement.id);
     const figures = Object.entries(figuresOf(locked.map(noteOf)));
@@ -168,7 +168,7 @@ test.each(seeds(10))('three phones end the same, with all cash once (seed %i)', 
     const turn = { phone, phones, drive, random, log, date, workerId: random.pick(workerIds) };
     await moves[random.pick(MOVES)](turn).catch((error: unknown) => {
       const expected =
-        error instanceof Refusal
+        error instanceof LedgerError
           ? ['locked', 'period', 'nothing'].includes(error.reason)
           : error instanceof DriveError;
       if (!expected) throw error;

@@ -3,7 +3,7 @@ import { execFileSync } from 'node:child_process';
 import type { TestInfo } from '@playwright/test';
 import readWorkbook from 'read-excel-file/node';
 
-import { phoneWithHistory } from '~/tests/support/madeUpLedger';
+import { phoneWithHistory } from '~/tests/support/generatedLedger';
 
 import { expect, SATURDAY, test, type App } from './app';
 

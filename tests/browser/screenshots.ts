@@ -3,7 +3,7 @@ import { join } from 'node:path';
 
 import { chromium } from '@playwright/test';
 
-import { phoneWithHistory } from '~/tests/support/madeUpLedger';
+import { phoneWithHistory } from '~/tests/support/generatedLedger';
 
 import { App, SATURDAY } from './app';
 import { launchOptions, phoneScreen } from './chromium';
@@ -15,7 +15,7 @@ const FOLDER = 'test-results/screens';
 /** Pictures every screen of the web build, with a made-up ledger. */
 async function main() {
   const phone = await phoneWithHistory({ workers: 6, days: 20, settled: true }, SATURDAY, 3);
-  const [, kamla, bhola, , gopi] = phone.ledger.getState().heads.keys();
+  const [, kamla, bhola, , gopi] = phone.ledger.getState().workerIndexes.keys();
   await phone.mark(bhola, 'present');
   await phone.mark(gopi, 'half');
   await phone.enter(gopi, 20_000);

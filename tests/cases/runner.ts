@@ -1,8 +1,8 @@
 import assert from 'node:assert/strict';
 
-import { moneyStyle } from '~/ledger/money';
+import { LedgerError } from '~/ledger/errors';
+import { createMoneyFormat } from '~/ledger/money';
 import { DEFAULT_CURRENCY } from '~/ledger/profile';
-import { Refusal } from '~/ledger/refusal';
 import { MemoryDrive } from '~/tests/support/memoryDrive';
 import { Phone } from '~/tests/support/phone';
 
@@ -13,8 +13,8 @@ export async function runCase({ name, steps, source, locale = 'en-IN', ...unknow
   assert.ok(steps.length > 0, 'the case has no steps');
   const phones = new Map<string, Phone>();
   const mark = new Intl.NumberFormat(locale, { numberingSystem: 'latn' }).format(1.5)[1];
-  const style = moneyStyle(DEFAULT_CURRENCY, locale, mark);
-  const shared = { drive: new MemoryDrive(), style, refs: new Map() };
+  const moneyFormat = createMoneyFormat(DEFAULT_CURRENCY, locale, mark);
+  const shared = { drive: new MemoryDrive(), moneyFormat, refs: new Map() };
   for (const [index, { on = 'A', ...step }] of steps.entries()) {
     if (!phones.has(on)) phones.set(on, await Phone.install());
     const phone = phones.get(on)!;
@@ -41,7 +41,7 @@ async function runStep({ do: action, expect, refused, ...fields }: any, scene: S
       () => assert.fail(`expected a refusal: ${refused}`),
       (thrown) => thrown
     );
-    if (!(error instanceof Refusal)) throw error;
+    if (!(error instanceof LedgerError)) throw error;
     assert.equal(error.reason, refused, `refused for ${error.reason}, not ${refused}`);
     assert.deepEqual(scene.phone.store.values, before, 'a refused step changed storage');
     return;

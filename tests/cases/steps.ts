@@ -1,9 +1,9 @@
 import { balanceOf } from '~/ledger/balance';
-import type { MoneyStyle } from '~/ledger/money';
+import { LedgerError } from '~/ledger/errors';
+import { ENTRY_RANGE, parseAmount } from '~/ledger/input/parseAmount';
+import type { MoneyFormat } from '~/ledger/money';
 import type { Entry } from '~/ledger/records';
-import { Refusal } from '~/ledger/refusal';
-import { broughtInto, payableRange, usualPayment } from '~/ledger/settlement';
-import { ENTRY_RANGE, parseAmount } from '~/ledger/typedAmount';
+import { broughtForwardOf, defaultPayment, payableRange } from '~/ledger/settlement';
 import { markAllPresent, markDay } from '~/services/actions/attendance';
 import { addEntries, changeEntry, deleteLines } from '~/services/actions/lines';
 import { confirmSettlement, reopenSettlement } from '~/services/actions/settlements';
@@ -17,17 +17,17 @@ import type { Phone } from '~/tests/support/phone';
 export type Scene = {
   phone: Phone;
   drive: MemoryDrive;
-  style: MoneyStyle;
+  moneyFormat: MoneyFormat;
   refs: Map<string, Entry>;
 };
 type Handler = { fields: string[]; run: (step: any, scene: Scene) => Promise<unknown> };
 
 function account({ phone }: Scene, name: string) {
-  const head = [...phone.ledger.getState().heads.values()].find(
+  const workerIndex = [...phone.ledger.getState().workerIndexes.values()].find(
     ({ worker }) => worker.name === name
   );
-  if (!head) throw new Error(`no worker named ${name}`);
-  return head;
+  if (!workerIndex) throw new Error(`no worker named ${name}`);
+  return workerIndex;
 }
 
 function entry({ refs }: Scene, ref: string) {
@@ -41,7 +41,7 @@ function oneOf<Choice extends string>(value: Choice, choices: string[]) {
 }
 
 const idOf = (scene: Scene, name: string) => account(scene, name).worker.id;
-const typed = ({ style }: Scene, text: string) => parseAmount(text, style, ENTRY_RANGE);
+const typed = ({ moneyFormat }: Scene, text: string) => parseAmount(text, moneyFormat, ENTRY_RANGE);
 const entryType = (type: any) => oneOf(type, ['advance', 'meal', 'transport', 'other', 'bonus']);
 
 /** What a step returns is what its `expect` is held against. */
@@ -78,7 +78,7 @@ export const handlers: Record<string, Handler> = {
   markAll: {
     fields: ['date'],
     run: ({ date }, { phone: { ledger, today } }) =>
-      markAllPresent(ledger, [...ledger.getState().heads.keys()], date ?? today),
+      markAllPresent(ledger, [...ledger.getState().workerIndexes.keys()], date ?? today),
   },
   addEntry: {
     fields: ['worker', 'type', 'amount', 'date', 'ref'],
@@ -115,10 +115,10 @@ export const handlers: Record<string, Handler> = {
       const plan = await ledger.run((tx) => readPlan(tx, idOf(scene, worker), to ?? today));
       const cash =
         paid === undefined
-          ? usualPayment(plan.net)
-          : parseAmount(paid, scene.style, payableRange(plan.net));
+          ? defaultPayment(plan.net)
+          : parseAmount(paid, scene.moneyFormat, payableRange(plan.net));
       const settlement = await confirmSettlement(ledger, plan, cash);
-      return { ...settlement, broughtForward: broughtInto(settlement) };
+      return { ...settlement, broughtForward: broughtForwardOf(settlement) };
     },
   },
   undoSettlement: {
@@ -126,16 +126,16 @@ export const handlers: Record<string, Handler> = {
     async run({ worker, keepCash }, scene) {
       const { lastSettlement } = account(scene, worker);
       // With no settlement the app has no Undo to tap.
-      if (!lastSettlement) throw new Refusal('nothing', 'no settlement');
+      if (!lastSettlement) throw new LedgerError('nothing', 'no settlement');
       await reopenSettlement(scene.phone.ledger, lastSettlement, keepCash === true);
     },
   },
   check: {
     fields: ['worker'],
     async run({ worker }, scene) {
-      const head = account(scene, worker);
-      const open = await scene.phone.ledger.run((tx) => readOpenLines(tx, head.worker.id));
-      return { ...head.totals, balance: balanceOf(head), openRecords: open.length };
+      const workerIndex = account(scene, worker);
+      const open = await scene.phone.ledger.run((tx) => readOpenLines(tx, workerIndex.worker.id));
+      return { ...workerIndex.totals, balance: balanceOf(workerIndex), openRecords: open.length };
     },
   },
   report: {

@@ -1,5 +1,5 @@
-import { dayCash } from '~/ledger/daySheet';
-import { readDaySheet } from '~/services/queries/daySheet';
+import { dayCash } from '~/ledger/dayBook';
+import { readDayBook } from '~/services/queries/dayBook';
 import { Phone } from '~/tests/support/phone';
 
 test('wages are in the cash of the day they were paid, however long after their period', async () => {
@@ -18,7 +18,7 @@ test('wages are in the cash of the day they were paid, however long after their 
   await phone.enter(asha, 5_000);
 
   const cashOn = async (date: string) => {
-    const { rows } = await phone.ledger.run((tx) => readDaySheet(tx, date));
+    const { rows } = await phone.ledger.run((tx) => readDayBook(tx, date));
     return dayCash([...rows.values()]).out;
   };
   const days = ['2026-06-30', '2026-07-01', '2026-07-31', '2026-08-31', '2026-09-04', '2026-09-05'];

@@ -1,8 +1,8 @@
-import { paymentRules, profileRules, workerRules } from '~/ledger/forms';
+import { paymentSchema, profileSchema, workerSchema } from '~/ledger/input/schemas';
 import { changeWorker } from '~/services/actions/workers';
 import { Phone } from '~/tests/support/phone';
 
-import { RUPEES } from './styles';
+import { RUPEES } from './moneyFormats';
 
 const RAMU = {
   name: 'Ramu',
@@ -12,7 +12,7 @@ const RAMU = {
   opening: '',
   openingSide: 'owes',
 };
-const readWorker = (change: object) => workerRules(RUPEES).safeParse({ ...RAMU, ...change });
+const readWorker = (change: object) => workerSchema(RUPEES).safeParse({ ...RAMU, ...change });
 
 test('a worker is tidied, and an opening balance takes its side', () => {
   expect(readWorker({ name: '  Ramu \n Lal ', opening: '1,200' }).data).toEqual({
@@ -41,15 +41,15 @@ test('emptying an optional field removes what it held', async () => {
   for (const group of ['Kiln', '']) {
     await changeWorker(phone.ledger, ramu, readWorker({ group }).data!.draft);
   }
-  expect(phone.head(ramu).worker.group).toBeUndefined();
+  expect(phone.workerIndex(ramu).worker.group).toBeUndefined();
 });
 
 test.each(['', '1', '.', '५'])('%j is no currency symbol', (currency) => {
-  expect(profileRules.safeParse({ businessName: '', currency }).success).toBe(false);
+  expect(profileSchema.safeParse({ businessName: '', currency }).success).toBe(false);
 });
 
 test('a payment may be nothing, but not more than its range', () => {
-  const rules = paymentRules(RUPEES, { min: 0, max: 100 });
+  const rules = paymentSchema(RUPEES, { min: 0, max: 100 });
   expect(['0', '1', '1.01'].map((paid) => rules.safeParse({ paid }).data?.paid)).toEqual([
     0,
     100,

@@ -1,6 +1,6 @@
-import { showBalance, showChange, showMoney } from '~/ledger/money';
+import { formatBalance, formatMoney, formatSignedMoney } from '~/ledger/money';
 
-import { DOLLARS, EUROS, RUPEES } from './styles';
+import { DOLLARS, EUROS, RUPEES } from './moneyFormats';
 
 test.each([
   ['₹1,500', 150_000, RUPEES],
@@ -10,13 +10,13 @@ test.each([
   ['₹0', -0, RUPEES],
   ['$1,234,567', 123_456_700, DOLLARS],
   ['€1.234,50', 123_450, EUROS],
-])('shows %s', (text, amount, style) => {
-  expect(showMoney(amount, style)).toBe(text);
+])('shows %s', (text, amount, moneyFormat) => {
+  expect(formatMoney(amount, moneyFormat)).toBe(text);
 });
 
 test('a balance is in words, and a change has its sign', () => {
   const amounts = [25_000, -80_000, 0];
-  const shown = (show: typeof showChange) => amounts.map((amount) => show(amount, RUPEES));
-  expect(shown(showBalance)).toEqual(['To pay ₹250', 'Owes ₹800', 'All clear']);
-  expect(shown(showChange)).toEqual(['+₹250', '−₹800', '₹0']);
+  const shown = (show: typeof formatSignedMoney) => amounts.map((amount) => show(amount, RUPEES));
+  expect(shown(formatBalance)).toEqual(['To pay ₹250', 'Owes ₹800', 'All clear']);
+  expect(shown(formatSignedMoney)).toEqual(['+₹250', '−₹800', '₹0']);
 });

@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 
 import type { Entry } from '~/ledger/records';
 import { markAllPresent } from '~/services/actions/attendance';
-import { addEntries, changeEntry, deleteLines, reinstate } from '~/services/actions/lines';
+import { addEntries, changeEntry, deleteLines, undoLineChange } from '~/services/actions/lines';
 import { changeWorker } from '~/services/actions/workers';
 import type { Phone } from '~/tests/support/phone';
 import type { Random } from '~/tests/support/random';
@@ -67,7 +67,7 @@ export const moves = {
     if (!entry) return;
     const draft = someDraft(turn);
     if (!(await attempt(changeEntry(phone.ledger, entry, draft), lock && 'locked'))) return;
-    if (random.chance(0.2)) await reinstate(phone.ledger, entry);
+    if (random.chance(0.2)) await undoLineChange(phone.ledger, entry);
     else write(diary, { ...entry, ...draft });
   },
 

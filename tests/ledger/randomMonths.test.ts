@@ -51,12 +51,12 @@ async function checkReport({ phone, random, diary }: Turn) {
   });
 }
 
-/** Without its head, the app has to work a worker out from the months. */
-async function checkHead({ phone, diary: { workerId } }: Turn) {
-  const headless = await phone.copy((store) => store.values.delete(`ledger/head/${workerId}`));
-  const [stored, rebuilt] = [await phone.copy(), headless].map((one) => {
-    // A month that was emptied stays listed, and an undo leaves `reach` wider than it need be.
-    const { months, reach, ...rest } = one.head(workerId);
+/** Without the index, the app has to rebuild it from the months. */
+async function checkIndex({ phone, diary: { workerId } }: Turn) {
+  const withoutIndex = await phone.copy((store) => store.values.delete(`ledger/head/${workerId}`));
+  const [stored, rebuilt] = [await phone.copy(), withoutIndex].map((one) => {
+    // A month that was emptied stays listed, and an undo leaves `earliestLockedMonth` earlier than it need be.
+    const { months, earliestLockedMonth, ...rest } = one.workerIndex(workerId);
     return { ...rest, months: Object.fromEntries(Object.entries(months).filter(([, n]) => n)) };
   });
   expect(stored).toEqual(rebuilt);
@@ -74,7 +74,7 @@ test.each(seeds(6))('months of random work match a paper diary (seed %i)', async
     const turn = { phone, random, diaries, diary: random.pick(diaries) };
     await moves[random.pick(MOVES)](turn);
     for (const diary of diaries) {
-      const { broughtForward, open } = phone.head(diary.workerId).totals;
+      const { broughtForward, open } = phone.workerIndex(diary.workerId).totals;
       const wanted = [diary.broughtForward, worth(diary.where(({ lock }) => !lock))];
       assert.deepEqual([broughtForward, open], wanted, `totals after step ${step}`);
       assert.equal(phone.balance(diary.workerId), diary.balanceOn(phone.today));
@@ -82,7 +82,7 @@ test.each(seeds(6))('months of random work match a paper diary (seed %i)', async
     if (step % 20 > 0) continue;
     await checkLocks(turn, firstSeen);
     await checkReport(turn);
-    await checkHead(turn);
+    await checkIndex(turn);
   }
   const secondPages = [...phone.store.values.keys()].filter((key) => /month.*\/1$/.test(key));
   expect(secondPages).not.toEqual([]);

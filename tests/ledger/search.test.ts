@@ -1,5 +1,5 @@
+import { byName, groupsOf, matchesSearch } from '~/ledger/input/search';
 import type { Worker } from '~/ledger/records';
-import { byName, groupsOf, matchesSearch } from '~/ledger/search';
 
 const worker = (name: string, group?: string) => ({ id: name, name, group }) as Worker;
 

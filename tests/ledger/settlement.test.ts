@@ -1,7 +1,7 @@
-import { deleteLines, reinstate } from '~/services/actions/lines';
+import { deleteLines, undoLineChange } from '~/services/actions/lines';
 import { confirmSettlement, reopenSettlement } from '~/services/actions/settlements';
 import { changeWorker } from '~/services/actions/workers';
-import { readHolder } from '~/services/queries/settlements';
+import { readLockingSettlement } from '~/services/queries/settlements';
 import { Phone } from '~/tests/support/phone';
 
 let phone: Phone;
@@ -54,13 +54,15 @@ test('only the latest can be undone, and only once', async () => {
 test('an Undo that is tapped after settling meets the lock, whose holder can be named', async () => {
   const advance = await phone.enter(ramu, 100, { date: '2026-07-01' });
   const settlement = await phone.settle(ramu);
-  await expect(reinstate(phone.ledger, advance)).rejects.toMatchObject({ reason: 'locked' });
+  await expect(undoLineChange(phone.ledger, advance)).rejects.toMatchObject({ reason: 'locked' });
   const { line } = await deleteLines(phone.ledger, [advance]).catch((refusal) => refusal);
-  expect((await phone.ledger.run((tx) => readHolder(tx, line))).settlement).toEqual(settlement);
+  expect((await phone.ledger.run((tx) => readLockingSettlement(tx, line))).settlement).toEqual(
+    settlement
+  );
 });
 
 test("undoing an unmark brings back the day's old rate", async () => {
   await changeWorker(phone.ledger, ramu, { dailyWage: 60_000 });
-  await reinstate(phone.ledger, (await phone.mark(ramu, undefined, '2026-09-01'))!);
+  await undoLineChange(phone.ledger, (await phone.mark(ramu, undefined, '2026-09-01'))!);
   expect(phone.balance(ramu)).toBe(50_000);
 });

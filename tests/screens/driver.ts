@@ -3,7 +3,7 @@ import { act, fireEvent, renderRouter, screen, within } from 'expo-router/testin
 import { ScrollView } from 'react-native';
 import type { ReactTestInstance } from 'react-test-renderer';
 
-import { dayOf, startOf } from '~/ledger/dates';
+import { dayOf, parseDay } from '~/ledger/dates';
 import type { Phone } from '~/tests/support/phone';
 
 import { device } from './device';
@@ -126,11 +126,11 @@ export function shownAt(label: string) {
   return shown(node);
 }
 
-/** Gives the last day that the calendar offered. */
+/** Returns the last day that the calendar offered. */
 export async function pickDay(label: string, day: string) {
   await tap(label);
   const [calendar] = device.iosCalendar.mock.lastCall!;
-  await happen(() => calendar.onValueChange({}, startOf(day)));
+  await happen(() => calendar.onValueChange({}, parseDay(day)));
   await tap('Done');
   return dayOf(calendar.maximumDate);
 }

@@ -68,7 +68,7 @@ jest.mock('~/services/backup/google/signIn', () => ({
       .requireActual<typeof import('~/services/backup/google/tokens')>(
         '~/services/backup/google/tokens'
       )
-      .keepSignIn(mockDevice.consent),
+      .storeSignIn(mockDevice.consent),
 }));
 
 beforeEach(() => {

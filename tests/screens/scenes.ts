@@ -61,7 +61,7 @@ export async function onOtherPhone(phone: Phone, change: (other: Phone) => Promi
   await wake();
 }
 
-/** Gives the way to free some space. */
+/** Returns the way to free some space. */
 export function fillStorage() {
   device.store.beforeWrite = () => {
     throw new Error('database or disk is full');
@@ -76,7 +76,7 @@ export function stall() {
   return { until, letGo: () => happen(open) };
 }
 
-/** Holds each write to a key that matches, as a slow disk would. Gives the way to let them go. */
+/** Holds each write to a key that matches, as a slow disk would. Returns the way to let them go. */
 export function stallWrites(matching = /./) {
   const { until, letGo } = stall();
   const write = device.store.multiSet.bind(device.store);

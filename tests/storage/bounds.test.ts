@@ -1,9 +1,9 @@
-import { entryRules } from '~/ledger/forms';
+import { entrySchema } from '~/ledger/input/schemas';
 import { markDay } from '~/services/actions/attendance';
 import { readReport } from '~/services/queries/reports';
 import { PAGE_SIZE } from '~/services/storage/pages';
 import { sum } from '~/tests/ledger/diary';
-import { RUPEES } from '~/tests/ledger/styles';
+import { RUPEES } from '~/tests/ledger/moneyFormats';
 import { Phone } from '~/tests/support/phone';
 import { times } from '~/tests/support/random';
 
@@ -28,7 +28,7 @@ async function monthsRead(phone: Phone, action: () => Promise<unknown>) {
 
 test.each(['😀', '"', '\ud83d'])('a tap writes at most 64 KB among notes of %j', async (sign) => {
   const phone = await tenYears.copy();
-  const { note } = entryRules(RUPEES).parse({
+  const { note } = entrySchema(RUPEES).parse({
     type: 'advance',
     amount: '1',
     date: phone.today,
@@ -84,5 +84,5 @@ test('a roster of several pages opens in the order of hiring', async () => {
   const phone = await Phone.install();
   const hired = await Promise.all(times(81, (index) => phone.hire(`Worker ${index}`)));
   await phone.restart();
-  expect([...phone.ledger.getState().heads.keys()]).toEqual(hired);
+  expect([...phone.ledger.getState().workerIndexes.keys()]).toEqual(hired);
 });

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 
-import { readDaySheet } from '~/services/queries/daySheet';
+import { readDayBook } from '~/services/queries/dayBook';
 import { readReport } from '~/services/queries/reports';
 import { MemoryDrive } from '~/tests/support/memoryDrive';
 import type { MemoryStore } from '~/tests/support/memoryStore';
@@ -66,12 +66,12 @@ describe.each(Object.keys(DAMAGE))('each value in turn: %s', (kind) => {
   test('only its own worker is affected, and is named', () =>
     eachValue(async (phone, key) => {
       const { leftOut } = await fullReport(phone);
-      const sheet = await phone.ledger.run((tx) => readDaySheet(tx, phone.today));
+      const dayBook = await phone.ledger.run((tx) => readDayBook(tx, phone.today));
       for (const workerId of [crew.ramu, crew.kamla]) {
-        const { name } = crew.phone.head(workerId).worker;
+        const { name } = crew.phone.workerIndex(workerId).worker;
         const hit = key.startsWith(`ledger/month/${workerId}`);
         expect(leftOut.some((worker) => worker.name === name)).toBe(hit);
-        expect(sheet.rows.get(workerId)!.account.damaged).toBe(hit);
+        expect(dayBook.rows.get(workerId)!.account.damaged).toBe(hit);
         if (hit) {
           await assert.rejects(phone.enter(workerId, 1), {
             reason: 'damaged',
@@ -100,7 +100,7 @@ test('a worker whose head and a month are both damaged is still named and repair
   const phone = await crew.phone.copy(({ values }) =>
     values.set(august(), '[').set(`ledger/head/${crew.ramu}`, '{')
   );
-  expect(phone.head(crew.ramu)).toMatchObject({ damaged: true, worker: { name: 'Ramu' } });
+  expect(phone.workerIndex(crew.ramu)).toMatchObject({ damaged: true, worker: { name: 'Ramu' } });
   await phone.restore(backup);
   expect(await (await phone.copy()).contents()).toBe(whole);
 });
@@ -111,7 +111,7 @@ test('damage that an action meets after its first change is shown', async () => 
   await phone.settle(crew.ramu);
   phone.store.values.set(august(), '');
   await expect(phone.undo(crew.ramu, false)).rejects.toMatchObject({ reason: 'damaged' });
-  expect(phone.head(crew.ramu)).toMatchObject({ damaged: true, totals: { open: 0 } });
+  expect(phone.workerIndex(crew.ramu)).toMatchObject({ damaged: true, totals: { open: 0 } });
 });
 
 test('a damaged journal does not keep a full store from opening', async () => {
@@ -187,8 +187,8 @@ describe('a damaged phone loses nothing on Drive', () => {
 
   test('after a repair from an older file', async () => {
     phone.store.values.set(september(), '');
-    const [news] = (await phone.restore(backup)).filter(({ repair }) => repair);
-    expect(news.repair).toEqual({ months: ['2026-09'], balanceBefore: ramusBalance() });
+    const [merged] = (await phone.restore(backup)).filter(({ repair }) => repair);
+    expect(merged.repair).toEqual({ months: ['2026-09'], balanceBefore: ramusBalance() });
     await phone.sync(drive);
     expect([phone.balance(crew.ramu), await balanceOnDrive()]).toEqual([
       ramusBalance(),

@@ -1,10 +1,10 @@
 import assert from 'node:assert/strict';
 
 import { markAllPresent } from '~/services/actions/attendance';
-import { addEntries, changeEntry, deleteLines, reinstate } from '~/services/actions/lines';
+import { addEntries, changeEntry, deleteLines, undoLineChange } from '~/services/actions/lines';
 import { saveProfile } from '~/services/actions/profile';
 import { addWorker, changeWorker } from '~/services/actions/workers';
-import { WriteFailure } from '~/services/storage/disk';
+import { WriteError } from '~/services/storage/disk';
 import { daysFrom } from '~/tests/ledger/diary';
 import type { Phone } from '~/tests/support/phone';
 import { Random, times } from '~/tests/support/random';
@@ -33,7 +33,7 @@ const ACTIONS: Record<string, (crew: Crew) => Promise<unknown>> = {
   'edit across months': ({ phone, advance }) =>
     changeEntry(phone.ledger, advance, { ...advance, date: '2026-07-01' }),
   delete: ({ phone, advance }) => deleteLines(phone.ledger, [advance]),
-  reinstate: ({ phone, advance }) => reinstate(phone.ledger, { ...advance, amount: 5 }),
+  undoLineChange: ({ phone, advance }) => undoLineChange(phone.ledger, { ...advance, amount: 5 }),
   settle: ({ phone, ramu }) => phone.settle(ramu),
   undo: ({ phone, ramu }) => phone.undo(ramu, true),
   'add a worker': ({ phone }) => addWorker(phone.ledger, { name: 'Anil', dailyWage: 9 }, -700),
@@ -112,7 +112,7 @@ describe.each(Object.keys(ACTIONS))('%s', (name) => {
         const state = phone.ledger.getState();
         const saved = await act(phone).then(
           () => true,
-          (error) => assert.ok(error instanceof WriteFailure, error)
+          (error) => assert.ok(error instanceof WriteError, error)
         );
         const restarted = await expectWhole(await phone.copy());
         // With no room to take back a last write that landed, the action stands after a restart.
@@ -144,7 +144,7 @@ describe.each(Object.keys(ACTIONS))('%s', (name) => {
 test('what is saved after a failed erase survives a restart', async () => {
   const { phone, kamla } = await smallCrew();
   landsThenFillsUp(phone.store, 0);
-  await expect(phone.ledger.erase()).rejects.toThrow(WriteFailure);
+  await expect(phone.ledger.erase()).rejects.toThrow(WriteError);
   mend(phone.store);
   await phone.enter(kamla, 500);
   await phone.restart();

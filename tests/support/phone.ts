@@ -1,16 +1,16 @@
 import { randomUUID } from 'node:crypto';
 
-import { backupText } from '~/ledger/backupFormat';
-import { readBackup } from '~/ledger/backupReader';
+import { backupText } from '~/ledger/backup/format';
+import { readBackup } from '~/ledger/backup/reader';
 import { balanceOf } from '~/ledger/balance';
 import { dayOf } from '~/ledger/dates';
 import type { EntryDraft } from '~/ledger/entries';
 import { DEFAULT_CURRENCY } from '~/ledger/profile';
 import type { LedgerRecord, Status } from '~/ledger/records';
-import { usualPayment } from '~/ledger/settlement';
+import { defaultPayment } from '~/ledger/settlement';
 import { markDay } from '~/services/actions/attendance';
 import { addEntries } from '~/services/actions/lines';
-import { mergeBackup, type MergeNews } from '~/services/actions/merging';
+import { mergeBackup, type MergeResult } from '~/services/actions/merge';
 import { saveProfile } from '~/services/actions/profile';
 import { confirmSettlement, reopenSettlement } from '~/services/actions/settlements';
 import { addWorker } from '~/services/actions/workers';
@@ -61,15 +61,15 @@ export class Phone {
   }
 
   async sync(drive: DriveStore, job: Partial<SyncJob> = {}) {
-    const news: MergeNews[] = [];
+    const merged: MergeResult[] = [];
     const result = await syncWithDrive(this.ledger, drive, {
       signal: new AbortController().signal,
       purpose: 'backup',
       onProgress: () => {},
-      onNews: (item) => news.push(item),
+      onWorkerMerged: (item) => merged.push(item),
       ...job,
     });
-    return { ...result, news };
+    return { ...result, merged };
   }
 
   /** The text of a backup file. */
@@ -79,12 +79,14 @@ export class Phone {
   }
 
   async restore(text: string) {
-    const news: MergeNews[] = [];
-    await mergeBackup(this.ledger, readBackup(text), { onNews: (item) => news.push(item) });
-    return news;
+    const merged: MergeResult[] = [];
+    await mergeBackup(this.ledger, readBackup(text), {
+      onWorkerMerged: (item) => merged.push(item),
+    });
+    return merged;
   }
 
-  /** Gives the worker's id. */
+  /** Returns the worker's id. */
   async hire(name: string, dailyWage = 50_000) {
     return (await addWorker(this.ledger, { name, dailyWage }, 0)).id;
   }
@@ -105,12 +107,16 @@ export class Phone {
 
   async settle(workerId: string, { to = this.today, paid }: { to?: string; paid?: number } = {}) {
     const plan = await this.plan(workerId, to);
-    return confirmSettlement(this.ledger, plan, paid ?? usualPayment(plan.net));
+    return confirmSettlement(this.ledger, plan, paid ?? defaultPayment(plan.net));
   }
 
   /** Undoes the latest settlement. */
   undo(workerId: string, cashHandedOver: boolean) {
-    return reopenSettlement(this.ledger, this.head(workerId).lastSettlement!, cashHandedOver);
+    return reopenSettlement(
+      this.ledger,
+      this.workerIndex(workerId).lastSettlement!,
+      cashHandedOver
+    );
   }
 
   /** Stores ready-made records in one action, for long histories. */
@@ -118,24 +124,24 @@ export class Phone {
     return this.ledger.run((tx) => tx.put(workerId, records));
   }
 
-  head(workerId: string) {
-    return this.ledger.getState().heads.get(workerId)!;
+  workerIndex(workerId: string) {
+    return this.ledger.getState().workerIndexes.get(workerId)!;
   }
 
   balance(workerId: string) {
-    return balanceOf(this.head(workerId));
+    return balanceOf(this.workerIndex(workerId));
   }
 
   /** Every stored record of a worker, markers included. */
   async records(workerId: string) {
-    return (await this.ledger.run((tx) => tx.salvage(workerId)))!.records;
+    return (await this.ledger.run((tx) => tx.readBook(workerId)))!.records;
   }
 
   /** Every record and every worker's standing, as text: equal for equal ledgers. */
   async contents() {
     const { ledger, leftOut } = await readSnapshot(this.ledger);
-    const standings = [...this.ledger.getState().heads.keys()].sort().map((workerId) => {
-      const { totals, lastSettlement, flagged, damaged } = this.head(workerId);
+    const standings = [...this.ledger.getState().workerIndexes.keys()].sort().map((workerId) => {
+      const { totals, lastSettlement, flagged, damaged } = this.workerIndex(workerId);
       return [totals.broughtForward, totals.open, lastSettlement?.id, flagged.length, damaged];
     });
     return JSON.stringify([standings, leftOut]) + ledger;

@@ -1,16 +1,16 @@
 import { router, useLocalSearchParams } from 'expo-router';
 import { useCallback, type ReactElement } from 'react';
 
-import { ActionButton, ButtonRow } from '~/components/common/ActionButton';
-import { Problem } from '~/components/common/Problem';
-import { RoundButton } from '~/components/common/RoundButton';
+import { Button, ButtonRow } from '~/components/common/Button';
+import { EmptyMessage } from '~/components/common/EmptyMessage';
+import { IconButton } from '~/components/common/IconButton';
 import { Screen } from '~/components/common/Screen';
 import { useEntryForm } from '~/components/entries/useEntryForm';
 import { OpenLines } from '~/components/workers/OpenLines';
 import { useToday } from '~/contexts/TodayContext';
-import { useAccount } from '~/hooks/useAccounts';
-import { useExport } from '~/hooks/useExport';
-import { useReading } from '~/hooks/useReading';
+import { useLedgerQuery } from '~/hooks/ledger/useLedgerQuery';
+import { useExport } from '~/hooks/reports/useExport';
+import { useAccount } from '~/hooks/workers/useAccounts';
 import { t } from '~/locales';
 import { readOpenReport, readWorkerPage } from '~/services/queries/workerPage';
 import type { Transaction } from '~/services/storage/transaction';
@@ -20,19 +20,19 @@ export default function WorkerDetail(): ReactElement {
   const today = useToday();
   const openForm = useEntryForm();
   const title = useAccount(id)?.worker.name ?? t('report.worker');
-  const { value: page, problem } = useReading(
+  const { value: page, error } = useLedgerQuery(
     useCallback((tx: Transaction) => readWorkerPage(tx, id), [id])
   );
   const { making, share } = useExport((tx) => readOpenReport(tx, id));
 
   const actions = page && (
     <>
-      <RoundButton
+      <IconButton
         icon={making ? 'timer-sand' : 'share-variant'}
         label={t('action.export')}
         onPress={() => share()}
       />
-      <RoundButton
+      <IconButton
         icon="pencil"
         label={t('action.edit')}
         onPress={() => router.navigate(`/workers/${id}/edit`)}
@@ -41,13 +41,13 @@ export default function WorkerDetail(): ReactElement {
   );
   const footer = page && (
     <ButtonRow>
-      <ActionButton
+      <Button
         grow
-        look="outlined"
+        variant="outlined"
         label={t('action.addEntry')}
         onPress={() => openForm(page.account.worker, today)}
       />
-      <ActionButton
+      <Button
         grow
         label={t('action.settle')}
         onPress={() => router.navigate(`/workers/${id}/settle`)}
@@ -56,7 +56,7 @@ export default function WorkerDetail(): ReactElement {
   );
   return (
     <Screen kind="page" title={title} actions={actions} footer={footer}>
-      {page ? <OpenLines page={page} /> : <Problem text={problem} />}
+      {page ? <OpenLines page={page} /> : <EmptyMessage text={error} />}
     </Screen>
   );
 }

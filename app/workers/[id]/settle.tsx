@@ -5,8 +5,8 @@ import { Screen } from '~/components/common/Screen';
 import { SettleForm } from '~/components/settlements/SettleForm';
 import { SettlePeriod } from '~/components/settlements/SettlePeriod';
 import { useToday } from '~/contexts/TodayContext';
-import { useAccount } from '~/hooks/useAccounts';
-import { useReading } from '~/hooks/useReading';
+import { useLedgerQuery } from '~/hooks/ledger/useLedgerQuery';
+import { useAccount } from '~/hooks/workers/useAccounts';
 import type { Day } from '~/ledger/records';
 import { t } from '~/locales';
 import { readPlan } from '~/services/queries/settlements';
@@ -18,19 +18,19 @@ export default function Settle(): ReactElement {
   const today = useToday();
   const [end, setEnd] = useState<Day>();
   const to = end ?? today;
-  const { value: plan, problem } = useReading(
+  const { value: plan, error } = useLedgerQuery(
     useCallback((tx: Transaction) => readPlan(tx, id, to), [id, to])
   );
   if (!account) return <Redirect href="/workers" />;
 
   const title = t('settle.title', { name: account.worker.name });
-  if (!plan && !problem) return <Screen kind="page" title={title} />;
+  if (!plan && !error) return <Screen kind="page" title={title} />;
   return (
     <SettleForm
       title={title}
       account={account}
       plan={plan}
-      problem={problem}
+      error={error}
       period={<SettlePeriod end={end} covered={plan} onChange={setEnd} />}
     />
   );

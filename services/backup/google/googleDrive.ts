@@ -1,6 +1,6 @@
 import * as z from 'zod/mini';
 
-import { BACKUP_FILE_NAME } from '~/ledger/backupFormat';
+import { BACKUP_FILE_NAME } from '~/ledger/backup/format';
 import { DriveError, type DriveFile, type DriveStore } from '~/services/backup/driveStore';
 
 import { download } from './download';

@@ -1,10 +1,10 @@
 import { authorize } from './authorize';
 import { APP_DATA_SCOPE } from './oauthClient';
-import { keepSignIn } from './tokens';
+import { storeSignIn } from './tokens';
 
 /** False if the owner cancelled, said no or unticked the scope. An earlier sign-in then stays. */
 export function signIn(): Promise<boolean> {
-  return keepSignIn(async () => {
+  return storeSignIn(async () => {
     const grant = await authorize();
     return grant?.scope?.split(' ').includes(APP_DATA_SCOPE) ? grant : null;
   });

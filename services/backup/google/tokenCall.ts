@@ -4,13 +4,13 @@ import { DriveError, type DriveProblem } from '~/services/backup/driveStore';
 
 import { withDeadline } from './deadline';
 
-const PASSING_FAULTS = ['internal_failure', 'server_error', 'temporarily_unavailable'];
+const TRANSIENT_ERRORS = ['internal_failure', 'server_error', 'temporarily_unavailable'];
 
 function problemOf(error: unknown): DriveProblem {
   if (!(error instanceof TokenError)) return 'offline';
   if (error.code === 'invalid_grant') return 'expired';
   // The library hides the status. An overloaded Google answers with an object, not an OAuth code.
-  return typeof error.code !== 'string' || PASSING_FAULTS.includes(error.code)
+  return typeof error.code !== 'string' || TRANSIENT_ERRORS.includes(error.code)
     ? 'retry'
     : 'refused';
 }

@@ -5,7 +5,7 @@ import { DriveError } from '~/services/backup/driveStore';
 
 import { clientId, OAUTH_ENDPOINTS } from './oauthClient';
 import { tokenCall } from './tokenCall';
-import { readVault, writeVault } from './tokenVault';
+import { readTokens, writeTokens } from './tokenStorage';
 
 // No expiry time is kept: a phone's clock can be wrong, and Drive's 401 is always right.
 const tokensSchema = z.object({ accessToken: z.string(), refreshToken: z.optional(z.string()) });
@@ -15,9 +15,9 @@ type Tokens = z.infer<typeof tokensSchema>;
 let generation = 0;
 let lastWrite: Promise<unknown> = Promise.resolve();
 
-/** Writes take turns, so that a slow save cannot land after the delete that followed it. */
+/** Writes are queued, so that a slow save cannot land after the delete that followed it. */
 function store(tokens: Tokens | null): Promise<void> {
-  const write = lastWrite.then(() => writeVault(tokens && JSON.stringify(tokens)));
+  const write = lastWrite.then(() => writeTokens(tokens && JSON.stringify(tokens)));
   lastWrite = write.catch(() => undefined);
   return write.catch((error: unknown) => {
     throw new DriveError('refused', String(error));
@@ -27,9 +27,9 @@ function store(tokens: Tokens | null): Promise<void> {
 async function storedTokens(): Promise<Tokens> {
   await lastWrite;
   try {
-    return tokensSchema.parse(JSON.parse((await readVault()) ?? 'null'));
+    return tokensSchema.parse(JSON.parse((await readTokens()) ?? 'null'));
   } catch {
-    // Missing or unreadable, the cure is the same: connect again.
+    // Missing or unreadable tokens both need a new sign-in.
     throw new DriveError('expired', 'no tokens');
   }
 }
@@ -49,7 +49,7 @@ export async function renewAccessToken(signal: AbortSignal): Promise<void> {
 }
 
 /** Stores what `obtain` brings, unless that is nothing or the sign-in was forgotten meanwhile. */
-export async function keepSignIn(obtain: () => Promise<Tokens | null>): Promise<boolean> {
+export async function storeSignIn(obtain: () => Promise<Tokens | null>): Promise<boolean> {
   const started = generation;
   const tokens = await obtain();
   if (!tokens || generation !== started) return false;

@@ -1,5 +1,10 @@
-import { BACKUP_FILE_NAME } from '~/ledger/backupFormat';
-import { DriveError, isProblem, type DriveFile, type Transfer } from '~/services/backup/driveStore';
+import { BACKUP_FILE_NAME } from '~/ledger/backup/format';
+import {
+  DriveError,
+  isDriveError,
+  type DriveFile,
+  type Transfer,
+} from '~/services/backup/driveStore';
 
 import { FILE_FIELDS, fileSchema, FOLDER, PIECE_BYTES, UPLOAD_URL } from './driveApi';
 import { driveCall, parseReply, type DriveReply } from './driveCall';
@@ -46,14 +51,14 @@ async function sendPiece(session: Session, start: number): Promise<DriveReply> {
   try {
     return await put(session, start, PIECE_BYTES);
   } catch (error) {
-    if (!isProblem(error, 'offline')) throw error;
+    if (!isDriveError(error, 'offline')) throw error;
     // Drive may have all, some or none of the piece. If this call fails too, the network is down.
     return put(session, start, 0);
   }
 }
 
 /** A 308 has no Range until Drive holds something. */
-function bytesHeld(reply: DriveReply): number {
+function bytesReceived(reply: DriveReply): number {
   const last = reply.headers.get('Range')?.match(/-(\d+)$/)?.[1];
   return last ? Number(last) + 1 : 0;
 }
@@ -67,9 +72,9 @@ export async function upload(
   const session = await openSession(file, new TextEncoder().encode(text), signal);
   let held = 0;
   let furthest = 0;
-  let fruitlessTries = 0;
+  let stalledTries = 0;
 
-  while (fruitlessTries < TRIES_WITHOUT_PROGRESS) {
+  while (stalledTries < TRIES_WITHOUT_PROGRESS) {
     const reply = await sendPiece(session, held);
     if (reply.status !== RESUME_INCOMPLETE) {
       // A checksum fetched afterwards could already be that of another phone's upload.
@@ -77,13 +82,13 @@ export async function upload(
       onProgress(1);
       return written;
     }
-    held = bytesHeld(reply);
+    held = bytesReceived(reply);
     if (held > furthest) {
       furthest = held;
-      fruitlessTries = 0;
+      stalledTries = 0;
       onProgress(held / session.bytes.length);
     } else {
-      fruitlessTries += 1;
+      stalledTries += 1;
     }
   }
   throw new DriveError('offline', 'upload stuck');

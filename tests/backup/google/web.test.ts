@@ -6,8 +6,8 @@ import { expectProblem, googleDrive, phone, server, signal, signIn } from './har
 jest.mock('~/services/backup/google/authorize', () =>
   jest.requireActual('~/services/backup/google/authorize.web')
 );
-jest.mock('~/services/backup/google/tokenVault', () =>
-  jest.requireActual('~/services/backup/google/tokenVault.web')
+jest.mock('~/services/backup/google/tokenStorage', () =>
+  jest.requireActual('~/services/backup/google/tokenStorage.web')
 );
 
 beforeEach(() => {

@@ -1,15 +1,15 @@
 import { useLocalSearchParams } from 'expo-router';
 import { useCallback, useMemo, type ReactElement } from 'react';
 
-import { ActionButton, ButtonRow } from '~/components/common/ActionButton';
-import { Problem } from '~/components/common/Problem';
+import { Button, ButtonRow } from '~/components/common/Button';
+import { EmptyMessage } from '~/components/common/EmptyMessage';
 import { Screen } from '~/components/common/Screen';
 import { SlipLines } from '~/components/settlements/SlipLines';
-import { useDayParam } from '~/hooks/useDayParam';
-import { useExport } from '~/hooks/useExport';
-import { goBack } from '~/hooks/useLeaving';
-import { useReading } from '~/hooks/useReading';
-import { useUndoSettlement } from '~/hooks/useUndoSettlement';
+import { useDayParam } from '~/hooks/common/useDayParam';
+import { goBack } from '~/hooks/common/useDiscardGuard';
+import { useLedgerQuery } from '~/hooks/ledger/useLedgerQuery';
+import { useExport } from '~/hooks/reports/useExport';
+import { useUndoSettlement } from '~/hooks/settlements/useUndoSettlement';
 import { t } from '~/locales';
 import { readSlip } from '~/services/queries/reports';
 import { readSettlement, type SettlementDetail } from '~/services/queries/settlements';
@@ -22,7 +22,7 @@ export default function SettlementSlip(): ReactElement {
   }>();
   const toDate = useDayParam('to');
   const which = useMemo(() => ({ id, workerId, toDate }), [id, workerId, toDate]);
-  const { value: detail, problem } = useReading(
+  const { value: detail, error } = useLedgerQuery(
     useCallback((tx: Transaction) => readSettlement(tx, which), [which])
   );
   const { making, share } = useExport((tx) => readSlip(tx, which));
@@ -34,15 +34,15 @@ export default function SettlementSlip(): ReactElement {
   const footer = (
     <ButtonRow>
       {detail && (
-        <ActionButton
+        <Button
           grow
-          look="outlined"
+          variant="outlined"
           label={t('action.export')}
           busy={making !== undefined}
           onPress={() => share()}
         />
       )}
-      <ActionButton grow label={t('action.done')} onPress={goBack} />
+      <Button grow label={t('action.done')} onPress={goBack} />
     </ButtonRow>
   );
   return (
@@ -50,7 +50,7 @@ export default function SettlementSlip(): ReactElement {
       {detail ? (
         <SlipLines detail={detail} onUndo={() => undoAndLeave(detail)} />
       ) : (
-        <Problem text={problem} />
+        <EmptyMessage text={error} />
       )}
     </Screen>
   );

@@ -1,11 +1,11 @@
 import { useLocalSearchParams } from 'expo-router';
 import { useCallback, useState, type ReactElement } from 'react';
 
-import { Problem } from '~/components/common/Problem';
+import { EmptyMessage } from '~/components/common/EmptyMessage';
 import { Screen } from '~/components/common/Screen';
-import { RowList } from '~/components/common/Scrolling';
+import { RowList } from '~/components/common/ScrollContent';
 import { SettlementRow } from '~/components/settlements/SettlementRow';
-import { useReading } from '~/hooks/useReading';
+import { useLedgerQuery } from '~/hooks/ledger/useLedgerQuery';
 import { t } from '~/locales';
 import { readHistory } from '~/services/queries/settlements';
 import type { Transaction } from '~/services/storage/transaction';
@@ -15,7 +15,7 @@ const MONTHS_AT_FIRST = 12;
 export default function Settlements(): ReactElement {
   const { id } = useLocalSearchParams<{ id: string }>();
   const [months, setMonths] = useState(MONTHS_AT_FIRST);
-  const { value: history, problem } = useReading(
+  const { value: history, error } = useLedgerQuery(
     useCallback((tx: Transaction) => readHistory(tx, id, months), [id, months])
   );
   return (
@@ -24,7 +24,7 @@ export default function Settlements(): ReactElement {
         data={history?.settlements}
         renderItem={({ item }) => <SettlementRow settlement={item} />}
         onEndReached={() => history?.hasMore && setMonths(months * 2)}
-        ListEmptyComponent={<Problem text={history ? t('settlement.never') : problem} />}
+        ListEmptyComponent={<EmptyMessage text={history ? t('settlement.never') : error} />}
       />
     </Screen>
   );

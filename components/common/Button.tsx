@@ -1,0 +1,44 @@
+import type { PropsWithChildren, ReactElement } from 'react';
+import { ActivityIndicator, View } from 'react-native';
+
+import { palette } from '~/constants/theme';
+
+import { Text } from './Text';
+import { Touchable } from './Touchable';
+
+const VARIANTS = {
+  filled: { box: 'border-brand bg-brand', tone: 'ink' },
+  outlined: { box: 'border-accent bg-page', tone: 'accent' },
+  danger: { box: 'border-red bg-page', tone: 'red' },
+  plain: { box: 'border-page bg-page', tone: 'ink' },
+} as const;
+
+type Props = {
+  label: string;
+  onPress: () => void;
+  variant?: keyof typeof VARIANTS;
+  busy?: boolean;
+  disabled?: boolean;
+  /** Takes its share of a row. */
+  grow?: boolean;
+};
+
+export function Button({ label, variant = 'filled', busy, grow, ...props }: Props): ReactElement {
+  const { box, tone } = VARIANTS[variant];
+  return (
+    <Touchable
+      aria-label={label}
+      aria-busy={busy}
+      className={`flex-row items-center justify-center gap-2 rounded-2xl border px-3 py-3 ${box} ${grow ? 'min-w-[26%] shrink grow' : ''}`}
+      {...props}>
+      {busy && <ActivityIndicator color={palette[tone]} aria-hidden />}
+      <Text size="button" tone={tone} bold className="shrink text-center">
+        {label}
+      </Text>
+    </Touchable>
+  );
+}
+
+export function ButtonRow({ children }: PropsWithChildren): ReactElement {
+  return <View className="flex-row gap-2">{children}</View>;
+}

@@ -1,0 +1,23 @@
+import type { PropsWithChildren, ReactElement } from 'react';
+import { FlatList, ScrollView, type FlatListProps } from 'react-native';
+
+export function ScrollContent({ children }: PropsWithChildren): ReactElement {
+  return (
+    <ScrollView keyboardShouldPersistTaps="handled" contentContainerClassName="gap-4 p-4">
+      {children}
+    </ScrollView>
+  );
+}
+
+/** Draws only the rows near the screen. */
+export function RowList<Item>(props: FlatListProps<Item>): ReactElement {
+  return (
+    <FlatList
+      keyboardShouldPersistTaps="handled"
+      initialNumToRender={12}
+      windowSize={7}
+      contentContainerClassName="px-4 pb-4 pt-2"
+      {...props}
+    />
+  );
+}

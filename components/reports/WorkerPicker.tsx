@@ -1,0 +1,50 @@
+import { useState, type ReactElement } from 'react';
+import { View } from 'react-native';
+
+import { RowList } from '~/components/common/ScrollContent';
+import { SearchBox } from '~/components/common/SearchBox';
+import { SheetFrame } from '~/components/common/SheetFrame';
+import { Text } from '~/components/common/Text';
+import { Touchable } from '~/components/common/Touchable';
+import { useOverlays } from '~/contexts/OverlayContext';
+import { matchesSearch } from '~/ledger/input/search';
+import type { Worker } from '~/ledger/records';
+import { nameWithGroup } from '~/ledger/workers';
+import { t } from '~/locales';
+
+/** No id stands for all workers. */
+type Props = { workers: Worker[]; onPick: (workerId: string | undefined) => void };
+
+export function WorkerPicker({ workers, onPick }: Props): ReactElement {
+  const overlays = useOverlays();
+  const [search, setSearch] = useState('');
+  const choices = [
+    { id: undefined, label: t('workers.all') },
+    ...workers
+      .filter(matchesSearch(search))
+      .map((one) => ({ id: one.id, label: nameWithGroup(one) })),
+  ];
+  return (
+    <SheetFrame title={t('report.chooseWorker')}>
+      <View className="px-4">
+        <SearchBox value={search} onChangeText={setSearch} />
+      </View>
+      <View className="h-96 shrink">
+        <RowList
+          data={choices}
+          keyExtractor={({ id }) => id ?? ''}
+          renderItem={({ item }) => (
+            <Touchable
+              className="justify-center border-b border-line"
+              onPress={() => {
+                onPick(item.id);
+                overlays.closeSheet();
+              }}>
+              <Text>{item.label}</Text>
+            </Touchable>
+          )}
+        />
+      </View>
+    </SheetFrame>
+  );
+}

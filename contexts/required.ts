@@ -1,7 +1,0 @@
-import { useContext, type Context } from 'react';
-
-export function useRequired<Value>(context: Context<Value | undefined>): Value {
-  const value = useContext(context);
-  if (value === undefined) throw new Error('A provider is missing above this component');
-  return value;
-}

@@ -1,0 +1,44 @@
+import { useIsFocused } from 'expo-router';
+import { useEffect, useState, useSyncExternalStore } from 'react';
+
+import { useLedger } from '~/contexts/LedgerContext';
+import { watchQuery } from '~/hooks/ledger/useLedgerQuery';
+import type { DayRow } from '~/ledger/dayBook';
+import type { Day } from '~/ledger/records';
+import { Observable } from '~/services/observable';
+import { readDayBook, type DayBook } from '~/services/queries/dayBook';
+
+export type ObservableDayBook = Observable<DayBook | undefined>;
+
+type DayBookQuery = {
+  /** The rows and totals watch this themselves, so a mark redraws neither the list nor the screen. */
+  dayBook: ObservableDayBook;
+  error?: string;
+  retry: () => void;
+};
+
+export function useDayBook(date: Day): DayBookQuery {
+  const ledger = useLedger();
+  const shown = useIsFocused();
+  const [dayBook] = useState<ObservableDayBook>(
+    () => new Observable<DayBook | undefined>(undefined)
+  );
+  const [error, setProblem] = useState<string>();
+  const [tries, setTries] = useState(0);
+  useEffect(() => {
+    if (!shown) return;
+    return watchQuery(
+      ledger,
+      (tx) => readDayBook(tx, date, dayBook.get()),
+      (outcome) => {
+        dayBook.set(outcome.value);
+        setProblem(outcome.error);
+      }
+    );
+  }, [ledger, date, dayBook, shown, tries]);
+  return { dayBook, error, retry: () => setTries(tries + 1) };
+}
+
+export function useDayRow(dayBook: ObservableDayBook, workerId: string): DayRow | undefined {
+  return useSyncExternalStore(dayBook.subscribe, () => dayBook.get()?.rows.get(workerId));
+}

@@ -1,7 +1,0 @@
-import { useSyncExternalStore } from 'react';
-
-import type { Observable } from '~/services/observable';
-
-export function useObserved<Value>(source: Observable<Value>): Value {
-  return useSyncExternalStore(source.subscribe, source.get);
-}

@@ -1,0 +1,62 @@
+import { useIsFocused } from 'expo-router';
+import { useMemo, useState, useSyncExternalStore } from 'react';
+
+import { useLedger } from '~/contexts/LedgerContext';
+import type { Account } from '~/ledger/balance';
+import { byName } from '~/ledger/input/search';
+import type { Worker } from '~/ledger/records';
+import type { LedgerState } from '~/services/storage/openLedger';
+
+const neverChanges = (): (() => void) => () => {};
+
+/** An unfocused screen unsubscribes from the ledger, so that it adds nothing to a tap. */
+function useFocusedSelector<Value>(select: (state: LedgerState) => Value): Value {
+  const ledger = useLedger();
+  const subscribe = useIsFocused() ? ledger.subscribe : neverChanges;
+  return useSyncExternalStore(subscribe, () => select(ledger.getState()));
+}
+
+export function useAccountsById(): ReadonlyMap<string, Account> {
+  return useFocusedSelector(({ workerIndexes }) => workerIndexes);
+}
+
+/** Subscribes even when unfocused, since a sheet belongs to no screen. */
+export function useAccount(workerId: string): Account | undefined {
+  const ledger = useLedger();
+  const account = useSyncExternalStore(ledger.subscribe, () =>
+    ledger.getState().workerIndexes.get(workerId)
+  );
+  return account?.worker.deleted ? undefined : account;
+}
+
+/** By name. The list stays the same object until a worker is added or edited. */
+export function useWorkers(): Worker[] {
+  const workers = useWorkersWhere(isListed);
+  return useMemo(() => [...workers].sort(byName), [workers]);
+}
+
+export function useDamagedWorkers(): Worker[] {
+  return useWorkersWhere(isDamaged);
+}
+
+const isListed = ({ worker }: Account): boolean => !worker.deleted;
+const isDamaged = (account: Account): boolean => account.damaged && isListed(account);
+
+function useWorkersWhere(test: (account: Account) => boolean): Worker[] {
+  const [select] = useState(() => workersWhere(test));
+  return useFocusedSelector(select);
+}
+
+function workersWhere(test: (account: Account) => boolean): (state: LedgerState) => Worker[] {
+  let seen: LedgerState['workerIndexes'] | undefined;
+  let kept: Worker[] = [];
+  return ({ workerIndexes }) => {
+    if (workerIndexes === seen) return kept;
+    seen = workerIndexes;
+    const workers = [...workerIndexes.values()].filter(test).map(({ worker }) => worker);
+    if (workers.length !== kept.length || workers.some((worker, at) => worker !== kept[at])) {
+      kept = workers;
+    }
+    return kept;
+  };
+}

@@ -1,0 +1,40 @@
+import { t } from '~/locales';
+
+import type { Line, Worker } from './records';
+
+export type LedgerErrorReason =
+  | 'amount'
+  | 'future'
+  | 'locked'
+  | 'period'
+  | 'nothing'
+  | 'changed'
+  | 'damaged'
+  | 'newer'
+  | 'unreadable'
+  | 'tooLarge';
+
+/** An action that the rules refuse. Its message is for the owner, and nothing has changed. */
+export class LedgerError extends Error {
+  constructor(
+    readonly reason: LedgerErrorReason,
+    message: string
+  ) {
+    super(message);
+  }
+}
+
+/** Carries the line, so that the settlement which holds it can be named. */
+export class LockedError extends LedgerError {
+  constructor(readonly line: Line) {
+    super('locked', t('refusal.locked'));
+  }
+}
+
+export function damagedError({ name }: Worker): LedgerError {
+  return new LedgerError('damaged', t('refusal.damaged', { name }));
+}
+
+export function assertOpen(line: Line): void {
+  if (line.settlementId) throw new LockedError(line);
+}

@@ -1,0 +1,113 @@
+import * as z from 'zod/mini';
+
+import type { EntryDraft } from '~/ledger/entries';
+import { LedgerError } from '~/ledger/errors';
+import type { MoneyFormat } from '~/ledger/money';
+import type { ProfileDraft } from '~/ledger/profile';
+import { ENTRY_TYPES, MAX_LENGTH, type Day, type EntryType } from '~/ledger/records';
+import type { WorkerDraft } from '~/ledger/workers';
+import { t } from '~/locales';
+
+import { ENTRY_RANGE, parseAmount, toAsciiDigits, type AmountRange } from './parseAmount';
+
+/** Turns what was typed into what the ledger takes, or into messages for the fields. */
+export type FormSchema<Values, Parsed> = z.ZodMiniType<Parsed, Values>;
+
+export type ProfileFormValues = { businessName: string; currency: string };
+export type EntryFormValues = { type: EntryType; amount: string; date: Day; note: string };
+export type WorkerFormValues = {
+  name: string;
+  phone: string;
+  dailyWage: string;
+  group: string;
+  opening: string;
+  openingSide: 'owes' | 'toPay';
+};
+export type ParsedWorker = { draft: WorkerDraft; openingBalance: number };
+
+export const profileSchema: FormSchema<ProfileFormValues, ProfileDraft> = z.object({
+  businessName: optional(text(MAX_LENGTH.businessName)),
+  currency: text(MAX_LENGTH.currency).check(
+    z.minLength(1, t('form.currencyMissing')),
+    z.refine(isSymbol, t('form.currencyDigits'))
+  ),
+});
+
+export function workerSchema(moneyFormat: MoneyFormat): FormSchema<WorkerFormValues, ParsedWorker> {
+  return z.pipe(
+    z.object({
+      name: text(MAX_LENGTH.name).check(z.regex(/[^\s\u200b-\u200f]/, t('form.nameMissing'))),
+      phone: optional(
+        text(MAX_LENGTH.phone).check(
+          z.refine((phone) => /^[\d +()./,-]*$/.test(toAsciiDigits(phone)), t('form.phone'))
+        )
+      ),
+      dailyWage: amount(moneyFormat, ENTRY_RANGE),
+      group: optional(text(MAX_LENGTH.group)),
+      opening: z.pipe(
+        z.string().check(z.overwrite((typed) => typed.trim() || '0')),
+        amount(moneyFormat, { ...ENTRY_RANGE, min: 0 })
+      ),
+      openingSide: z.enum(['owes', 'toPay']),
+    }),
+    z.transform(({ opening, openingSide, ...draft }) => ({
+      draft,
+      openingBalance: openingSide === 'owes' ? -opening : opening,
+    }))
+  );
+}
+
+export function entrySchema(moneyFormat: MoneyFormat): FormSchema<EntryFormValues, EntryDraft> {
+  return z.object({
+    type: z.enum(ENTRY_TYPES),
+    amount: amount(moneyFormat, ENTRY_RANGE),
+    date: z.string(),
+    note: optional(text(MAX_LENGTH.note)),
+  });
+}
+
+export function paymentSchema(
+  moneyFormat: MoneyFormat,
+  range: AmountRange
+): FormSchema<{ paid: string }, { paid: number }> {
+  return z.object({ paid: amount(moneyFormat, range) });
+}
+
+/** A symbol is stripped from typed amounts, so it must not look like part of one. */
+export function isSymbol(currency: string): boolean {
+  return !/^[.,-]|\d/.test(toAsciiDigits(currency));
+}
+
+/** Counts characters, not UTF-16 units, and does not spell out a huge paste to do it. */
+export function fitsLength(value: string, limit: number): boolean {
+  return value.length <= limit || (value.length <= limit * 2 && [...value].length <= limit);
+}
+
+function text(limit: number): z.ZodMiniString<string> {
+  return z.string().check(
+    z.overwrite((typed) => typed.replace(/[\s\p{Cc}\p{Cs}]+/gu, ' ').trim()),
+    z.refine((value) => fitsLength(value, limit), t('form.tooLong', { limit }))
+  );
+}
+
+function optional(field: z.ZodMiniString<string>): FormSchema<string, string | undefined> {
+  return z.pipe(
+    field,
+    z.transform((value) => value || undefined)
+  );
+}
+
+function amount(moneyFormat: MoneyFormat, range: AmountRange): FormSchema<string, number> {
+  return z.pipe(
+    z.string(),
+    z.transform((typed, context) => {
+      try {
+        return parseAmount(typed, moneyFormat, range);
+      } catch (error) {
+        if (!(error instanceof LedgerError)) throw error;
+        context.issues.push({ code: 'custom', message: error.message, input: typed });
+        return z.NEVER;
+      }
+    })
+  );
+}

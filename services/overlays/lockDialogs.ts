@@ -1,0 +1,60 @@
+import type { Overlays } from '~/contexts/OverlayContext';
+import { formatMoney, type MoneyFormat } from '~/ledger/money';
+import type { Line, Settlement, Worker } from '~/ledger/records';
+import { formatSettledPeriod } from '~/ledger/settlement';
+import { canUndo } from '~/ledger/undoSettlement';
+import { t } from '~/locales';
+import { reopenSettlement } from '~/services/actions/settlements';
+import { readLockingSettlement } from '~/services/queries/settlements';
+import type { LedgerStore } from '~/services/storage/ledgerStore';
+
+type Tools = { ledger: LedgerStore; overlays: Overlays; moneyFormat: MoneyFormat };
+
+/** Names the settlement that holds a line, and offers to undo it where that is allowed. */
+export async function explainLock(tools: Tools, line: Line): Promise<void> {
+  const { account, settlement, locked } = await tools.ledger.run((tx) =>
+    readLockingSettlement(tx, line)
+  );
+  const undoable = canUndo(account, settlement, locked);
+  const undo = await tools.overlays.ask({
+    title: t('lock.title'),
+    message: t(undoable ? 'lock.latest' : 'lock.earlier', {
+      name: account.worker.name,
+      period: formatSettledPeriod(settlement),
+    }),
+    buttons: undoable
+      ? [{ label: t('action.undoSettlement'), answer: true, variant: 'outlined' }]
+      : [],
+    dismiss: t('action.ok'),
+  });
+  if (undo) await askAndUndo(tools, account.worker, settlement);
+}
+
+/** False if the owner backed out. */
+export async function askAndUndo(
+  { ledger, overlays, moneyFormat }: Tools,
+  { name }: Worker,
+  settlement: Settlement
+): Promise<boolean> {
+  const params = {
+    name,
+    period: formatSettledPeriod(settlement),
+    paid: formatMoney(settlement.paid, moneyFormat),
+  };
+  const paidCash = settlement.paid > 0;
+  const cashHandedOver = await overlays.ask({
+    title: t(paidCash ? 'undo.cashTitle' : 'undo.title', params),
+    message: t(paidCash ? 'undo.cashMessage' : 'undo.message', params),
+    buttons: paidCash
+      ? [
+          { label: t('undo.cashYes'), answer: true },
+          { label: t('undo.cashNo'), answer: false, variant: 'outlined' },
+        ]
+      : [{ label: t('action.undoSettlement'), answer: false }],
+    dismiss: t('action.cancel'),
+  });
+  if (cashHandedOver === undefined) return false;
+  await reopenSettlement(ledger, settlement, cashHandedOver);
+  overlays.toast.set({ text: t(cashHandedOver ? 'undo.doneKept' : 'undo.done', params) });
+  return true;
+}

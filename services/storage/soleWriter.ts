@@ -1,2 +1,0 @@
-/** Resolves once no other copy of the app can write. A phone runs only one. */
-export async function becomeSoleWriter(_onWaiting: () => void): Promise<void> {}
