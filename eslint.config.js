@@ -1,10 +1,11 @@
 const expo = require('eslint-config-expo/flat');
 
-// A folder may import from its own level and those after it.
+// A folder may import from its own level and those after it. Screens use named query hooks.
 const levels = [
   ['app'],
   ['components'],
-  ['hooks', 'contexts'],
+  ['hooks'],
+  ['contexts'],
   ['services'],
   ['ledger'],
   ['constants', 'locales'],
@@ -22,6 +23,7 @@ const importsPointDown = levels.map((folders, level) => ({
         patterns: [
           ...[...levels.slice(0, level).flat(), 'tests', 'bench'].map((folder) => `~/${folder}/*`),
           ...(folders.includes('ledger') ? ['react*', 'expo*', '@react-native*'] : []),
+          ...(level < 2 ? ['~/services/storage/*', '~/hooks/ledger/useLedgerQuery'] : []),
           '../*',
         ],
       },

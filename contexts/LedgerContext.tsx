@@ -1,6 +1,7 @@
-import { createContext } from 'react';
+import { createContext, useSyncExternalStore } from 'react';
 
 import type { LedgerStore } from '~/services/storage/ledgerStore';
+import type { LedgerState } from '~/services/storage/openLedger';
 
 import { useRequiredContext } from './useRequiredContext';
 
@@ -8,4 +9,10 @@ export const LedgerContext = createContext<LedgerStore | undefined>(undefined);
 
 export function useLedger(): LedgerStore {
   return useRequiredContext(LedgerContext);
+}
+
+/** Redraws when the selected value changes, so `select` must not build a new object. */
+export function useLedgerState<Value>(select: (state: LedgerState) => Value): Value {
+  const ledger = useLedger();
+  return useSyncExternalStore(ledger.subscribe, () => select(ledger.getState()));
 }

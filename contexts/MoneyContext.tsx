@@ -1,16 +1,16 @@
 import { useLocales } from 'expo-localization';
 import { createContext, useMemo, type PropsWithChildren, type ReactElement } from 'react';
 
-import { useProfile } from '~/hooks/ledger/useProfile';
 import { createMoneyFormat, type MoneyFormat } from '~/ledger/money';
 import { DEFAULT_CURRENCY } from '~/ledger/profile';
 
+import { useLedgerState } from './LedgerContext';
 import { useRequiredContext } from './useRequiredContext';
 
 const MoneyContext = createContext<MoneyFormat | undefined>(undefined);
 
 export function MoneyProvider({ children }: PropsWithChildren): ReactElement {
-  const currency = useProfile()?.currency ?? DEFAULT_CURRENCY;
+  const currency = useLedgerState(({ root }) => root.profile?.currency ?? DEFAULT_CURRENCY);
   const [{ languageTag, decimalSeparator }] = useLocales();
   const moneyFormat = useMemo(
     () => createMoneyFormat(currency, languageTag, decimalSeparator),

@@ -1,9 +1,9 @@
+import { ENTRY_RULES, ENTRY_TYPES, type EntrySum, type EntryType } from './entryTypes';
 import { byDate } from './order';
 import {
   isAttendance,
   isOpenLine,
   isSettlement,
-  type EntryType,
   type LedgerRecord,
   type Line,
   type Settlement,
@@ -25,19 +25,26 @@ export type Account = {
   damaged: boolean;
 };
 
-export type Tally = Record<EntryType, number> & {
-  daysWorked: number;
-  gross: number;
-  /** Advances, meals, transport and other deductions together. */
-  deductions: number;
+export type Tally = Record<EntryType | EntrySum | 'daysWorked' | 'gross', number> & {
+  /** What these lines add to the balance. */
+  value: number;
 };
 
 export const NO_TOTALS: Totals = { broughtForward: 0, open: 0 };
 
+const EMPTY_TALLY = Object.fromEntries(
+  [
+    'daysWorked',
+    'gross',
+    'value',
+    ...ENTRY_TYPES.flatMap((type) => [type, ENTRY_RULES[type].sum]),
+  ].map((sum) => [sum, 0])
+) as Tally;
+
 const DAY_SHARE: Record<Status, number> = { present: 1, half: 0.5, absent: 0 };
 
 export function entryValue(type: EntryType, amount: number): number {
-  return type === 'bonus' ? amount : -amount;
+  return ENTRY_RULES[type].sign * amount;
 }
 
 /** What a record adds to the balance. A half day rounds up on its own line, so lines add up. */
@@ -71,20 +78,19 @@ export function balanceOf({ totals }: Account): number {
 }
 
 export function tally(lines: Line[]): Tally {
-  const sums = { daysWorked: 0, gross: 0, advance: 0, meal: 0, transport: 0, other: 0, bonus: 0 };
+  const sums = { ...EMPTY_TALLY };
   for (const line of lines) {
+    sums.value += valueOf(line);
     if (isAttendance(line)) {
       sums.daysWorked += DAY_SHARE[line.status];
       sums.gross += valueOf(line);
     } else {
+      const { sum } = ENTRY_RULES[line.type];
       sums[line.type] += line.amount;
+      if (sum !== line.type) sums[sum] += line.amount;
     }
   }
-  return { ...sums, deductions: sums.advance + sums.meal + sums.transport + sums.other };
-}
-
-export function netOf(broughtForward: number, { gross, bonus, deductions }: Tally): number {
-  return broughtForward + gross + bonus - deductions;
+  return sums;
 }
 
 export type RunningLine = { line: Line; balance: number };

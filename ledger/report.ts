@@ -1,4 +1,4 @@
-import { balanceOf, netOf, sumOf, tally, valueOf, type Account, type Tally } from './balance';
+import { balanceOf, sumOf, tally, valueOf, type Account, type Tally } from './balance';
 import type { Period } from './dates';
 import { byDate } from './order';
 import {
@@ -18,6 +18,8 @@ export type Figures = Tally & {
   paid: number;
   balance: number;
 };
+
+export type FigureName = Exclude<keyof Figures, 'value'>;
 
 /** One worker's part of a report. */
 export type Statement = { worker: Worker; lines: Line[]; payments: Settlement[]; figures: Figures };
@@ -41,7 +43,7 @@ export function statementFor(account: Account, recent: LedgerRecord[], period: P
   const payments = inPeriod.filter(isActiveSettlement).filter(({ paid }) => paid > 0);
   const broughtForward = balanceOf(account) - sumOf(sinceStart, valueOf);
   const sums = tally(lines);
-  const net = netOf(broughtForward, sums);
+  const net = broughtForward + sums.value;
   const paid = sumOf(payments, (payment) => payment.paid);
   const figures = { ...sums, broughtForward, net, paid, balance: net - paid };
   return { worker: account.worker, lines, payments, figures };

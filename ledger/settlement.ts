@@ -1,7 +1,7 @@
 import type { AmountRange } from '~/ledger/input/parseAmount';
 import { t } from '~/locales';
 
-import { netOf, tally, type Account, type Tally } from './balance';
+import { tally, type Account, type Tally } from './balance';
 import { assertNotFuture, timestampAfter, type RuleContext } from './context';
 import { countDays, formatDay, formatPeriod, shiftDay, type Period } from './dates';
 import { LedgerError } from './errors';
@@ -54,7 +54,7 @@ export function planSettlement(
     staysOpen: openLines.filter(({ date }) => date > to).sort(byDate),
     figures,
     broughtForward,
-    net: netOf(broughtForward, figures),
+    net: broughtForward + figures.value,
     unmarkedDays: countDays({ from: start, to }) - marked,
   };
 }

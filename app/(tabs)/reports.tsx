@@ -1,4 +1,4 @@
-import { useCallback, useState, type ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { ActivityIndicator } from 'react-native';
 
 import { Button, ButtonRow } from '~/components/common/Button';
@@ -12,14 +12,12 @@ import { DamageNotice } from '~/components/workers/DamageNotice';
 import { palette } from '~/constants/theme';
 import { useOverlays } from '~/contexts/OverlayContext';
 import { useToday } from '~/contexts/TodayContext';
-import { useLedgerQuery } from '~/hooks/ledger/useLedgerQuery';
-import { useExport } from '~/hooks/reports/useExport';
+import { useReportExport } from '~/hooks/reports/useExport';
+import { useReport } from '~/hooks/reports/useReport';
 import { useWorkers } from '~/hooks/workers/useAccounts';
 import { monthToDate, weekToDate } from '~/ledger/dates';
 import { nameWithGroup } from '~/ledger/workers';
 import { t } from '~/locales';
-import { readReport } from '~/services/queries/reports';
-import type { Transaction } from '~/services/storage/transaction';
 
 const PRESETS = { week: weekToDate, month: monthToDate };
 
@@ -31,12 +29,8 @@ export default function Reports(): ReactElement {
   const [workerId, setWorkerId] = useState<string>();
   const worker = workers.find(({ id }) => id === workerId);
   const { from, to } = typeof range === 'object' ? range : PRESETS[range](today);
-  const read = useCallback(
-    (tx: Transaction) => readReport(tx, { from, to }, workerId),
-    [from, to, workerId]
-  );
-  const { value: report, error, isStale } = useLedgerQuery(read);
-  const { making, share } = useExport(read);
+  const { value: report, error, isStale } = useReport({ from, to }, workerId);
+  const { making, share } = useReportExport({ from, to }, workerId);
 
   const header = (
     <>

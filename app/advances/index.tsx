@@ -1,4 +1,4 @@
-import { useCallback, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 
 import { CashList } from '~/components/advances/CashList';
 import { groupAdvanceLink } from '~/components/advances/groupAdvanceLink';
@@ -7,17 +7,13 @@ import { EmptyMessage } from '~/components/common/EmptyMessage';
 import { Screen } from '~/components/common/Screen';
 import { useToday } from '~/contexts/TodayContext';
 import { useDayParam } from '~/hooks/common/useDayParam';
-import { useLedgerQuery } from '~/hooks/ledger/useLedgerQuery';
+import { useCashBook } from '~/hooks/entries/useCashBook';
 import { t } from '~/locales';
-import { readDayBook } from '~/services/queries/dayBook';
-import type { Transaction } from '~/services/storage/transaction';
 
 export default function CashOut(): ReactElement {
   const today = useToday();
   const date = useDayParam('date');
-  const { value: dayBook, error } = useLedgerQuery(
-    useCallback((tx: Transaction) => readDayBook(tx, date), [date])
-  );
+  const { value: dayBook, error } = useCashBook(date);
   const footer = <Button variant="outlined" {...groupAdvanceLink(date, today)} />;
   return (
     <Screen kind="page" title={t('cash.title')} footer={footer}>

@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { EmptyState } from '~/components/common/EmptyState';
 import { TotalCard } from '~/components/common/Figures';
 import { RowList } from '~/components/common/ScrollContent';
-import { RecordCard } from '~/components/entries/LineRow';
+import { iconOf, RecordCard } from '~/components/entries/LineRow';
 import { useLineTap } from '~/components/entries/useLineTap';
 import { openSettlement } from '~/components/settlements/openSettlement';
 import { DamageNotice } from '~/components/workers/DamageNotice';
@@ -56,7 +56,7 @@ function CashRow({ worker, record }: CashItem): ReactElement {
   const who = [worker.group, worker.archived && t('workers.archived')];
   return isEntry(record) ? (
     <RecordCard
-      icon={['cash', 'red']}
+      icon={iconOf(record)}
       title={worker.name}
       details={[...who, record.note]}
       amount={formatMoney(record.amount, moneyFormat)}

@@ -9,6 +9,7 @@ import { Screen } from '~/components/common/Screen';
 import { DateAndNote } from '~/components/entries/DateAndNote';
 import { AmountField } from '~/components/forms/FormField';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
+import type { ActionResult } from '~/hooks/common/useAction';
 import { useDiscardGuard } from '~/hooks/common/useDiscardGuard';
 import { useZodForm } from '~/hooks/common/useZodForm';
 import { useEntryActions } from '~/hooks/entries/useEntryActions';
@@ -36,11 +37,11 @@ export function GroupAdvanceForm({ date }: { date: Day }): ReactElement {
   const each = tryParseAmount(useWatch({ control, name: 'amount' }), moneyFormat, ENTRY_RANGE) ?? 0;
   const closeSaved = useDiscardGuard(formState.isDirty || selected.length > 0);
 
-  const save = (): Promise<void> =>
+  const save = (): Promise<ActionResult> =>
     submit(async (draft) => {
-      const saved = selected.length > 0 && (await add(selected, draft));
-      if (saved) closeSaved();
-      return saved;
+      const result = selected.length > 0 ? await add(selected, draft) : 'cancelled';
+      if (result === 'done') closeSaved();
+      return result;
     });
 
   return (

@@ -3,8 +3,8 @@ import type { PropsWithChildren, ReactElement, ReactNode } from 'react';
 import { KeyboardAvoidingView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { goBack } from '~/hooks/common/useDiscardGuard';
 import { t } from '~/locales';
+import { goBack } from '~/services/navigation';
 
 import { IconButton } from './IconButton';
 import { TapGuard } from './TapGuard';

@@ -7,8 +7,8 @@ import { Text } from '~/components/common/Text';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { entryValue } from '~/ledger/balance';
 import { excessOverDue } from '~/ledger/entries';
+import type { EntryType } from '~/ledger/entryTypes';
 import { formatMoney } from '~/ledger/money';
-import type { EntryType } from '~/ledger/records';
 import { t } from '~/locales';
 
 type Props = {

@@ -9,14 +9,16 @@ import { SheetBody, SheetFrame } from '~/components/common/SheetFrame';
 import { AmountField } from '~/components/forms/FormField';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useOverlays } from '~/contexts/OverlayContext';
+import type { ActionResult } from '~/hooks/common/useAction';
 import { useZodForm } from '~/hooks/common/useZodForm';
 import { useEntryActions } from '~/hooks/entries/useEntryActions';
 import { useAccount } from '~/hooks/workers/useAccounts';
 import { balanceOf, valueOf, type Account } from '~/ledger/balance';
+import { ENTRY_TYPES } from '~/ledger/entryTypes';
 import { ENTRY_RANGE, tryParseAmount } from '~/ledger/input/parseAmount';
 import { entrySchema } from '~/ledger/input/schemas';
 import { formatAmount } from '~/ledger/money';
-import { ENTRY_TYPES, type Day, type Entry, type Worker } from '~/ledger/records';
+import type { Day, Entry, Worker } from '~/ledger/records';
 import { t } from '~/locales';
 
 import { BalanceAfter } from './BalanceAfter';
@@ -38,7 +40,7 @@ export function EntryForm({ worker, date, entry }: Props): ReactElement {
   const liveAccount = useAccount(worker.id);
   const account = accountAtSave ?? liveAccount;
   const short = useWindowDimensions().height < SHORT_SCREEN;
-  const { control, setValue, formState, submit } = useZodForm(entrySchema(moneyFormat), {
+  const { control, setValue, formState, submit, action } = useZodForm(entrySchema(moneyFormat), {
     type: entry?.type ?? 'advance',
     amount: entry ? formatAmount(entry.amount, moneyFormat) : '',
     date,
@@ -48,16 +50,17 @@ export function EntryForm({ worker, date, entry }: Props): ReactElement {
   const isDirty = Boolean(formState.dirtyFields.amount || formState.dirtyFields.note);
   useEffect(() => overlays.changeSheet({ isDirty }), [isDirty, overlays]);
 
-  const closeAfter = async (action: Promise<boolean>): Promise<boolean> => {
+  const closeAfter = async (running: Promise<ActionResult>): Promise<void> => {
     setAccountAtSave(account);
-    const done = await action;
-    if (done) overlays.closeSheet();
-    else setAccountAtSave(undefined);
-    return done;
+    const result = await running;
+    if (result === 'done') overlays.closeSheet();
+    else if (!overlays.sheet.get()?.closing) setAccountAtSave(undefined);
   };
   const save = (): Promise<void> =>
-    submit((draft) =>
-      closeAfter(entry ? actions.change(worker, entry, draft) : actions.add([worker], draft))
+    closeAfter(
+      submit((draft) =>
+        entry ? actions.change(worker, entry, draft) : actions.add([worker], draft)
+      )
     );
 
   return (
@@ -104,7 +107,9 @@ export function EntryForm({ worker, date, entry }: Props): ReactElement {
             grow
             variant="danger"
             label={t('action.delete')}
-            onPress={() => closeAfter(actions.remove(worker, entry))}
+            onPress={() =>
+              closeAfter(action.run(() => actions.remove(worker, entry), { closes: true }))
+            }
           />
         )}
         <Button grow label={t('action.save')} onPress={save} />

@@ -9,21 +9,23 @@ import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useToday } from '~/contexts/TodayContext';
 import { valueOf } from '~/ledger/balance';
 import { formatWeekday } from '~/ledger/dates';
+import { ENTRY_RULES } from '~/ledger/entryTypes';
 import { nameOfLine } from '~/ledger/lines';
 import { formatSignedMoney } from '~/ledger/money';
-import { isEntry, type EntryType, type Line, type Status } from '~/ledger/records';
+import { isEntry, type Line, type Status } from '~/ledger/records';
 import { t } from '~/locales';
 
-const ICONS: Record<Status | EntryType, [IconName, Tone]> = {
+const STATUS_ICONS: Record<Status, [IconName, Tone]> = {
   present: ['check', 'green'],
   half: ['circle-half-full', 'amber'],
   absent: ['close', 'muted'],
-  advance: ['cash', 'red'],
-  meal: ['food', 'red'],
-  transport: ['bus', 'red'],
-  other: ['minus-circle-outline', 'red'],
-  bonus: ['gift-outline', 'green'],
 };
+
+export function iconOf(line: Line): [IconName, Tone] {
+  if (!isEntry(line)) return STATUS_ICONS[line.status];
+  const { icon, sign } = ENTRY_RULES[line.type];
+  return [icon, sign > 0 ? 'green' : 'red'];
+}
 
 type CardProps = {
   icon: [IconName, Tone];
@@ -72,7 +74,7 @@ type Props = Pick<CardProps, 'children' | 'onPress'> & { line: Line; late?: bool
 export function LineRow({ line, late, ...card }: Props): ReactElement {
   return (
     <RecordCard
-      icon={ICONS[isEntry(line) ? line.type : line.status]}
+      icon={iconOf(line)}
       title={nameOfLine(line)}
       details={[
         formatWeekday(line.date, useToday()),

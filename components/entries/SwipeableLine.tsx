@@ -4,6 +4,7 @@ import Swipeable, { type SwipeableMethods } from 'react-native-gesture-handler/R
 
 import { Text } from '~/components/common/Text';
 import { Touchable } from '~/components/common/Touchable';
+import { useAction } from '~/hooks/common/useAction';
 import { useEntryActions } from '~/hooks/entries/useEntryActions';
 import type { Line, Worker } from '~/ledger/records';
 import { t } from '~/locales';
@@ -18,11 +19,12 @@ export function SwipeableLine({ worker, line, late, children }: Props): ReactEle
   const row = useRef<SwipeableMethods>(null);
   const tapLine = useLineTap();
   const { remove } = useEntryActions();
+  const { run } = useAction();
   // The button exists only while it shows, so that a screen reader does not meet one on each line.
   const [revealed, setRevealed] = useState(false);
   const askToDelete = (): void => {
     row.current?.close();
-    void remove(worker, line);
+    void run(() => remove(worker, line));
   };
   return (
     <View className="mt-2">

@@ -6,7 +6,7 @@ import { FigureGrid, TotalCard } from '~/components/common/Figures';
 import { RowList } from '~/components/common/ScrollContent';
 import { Text } from '~/components/common/Text';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
-import { isEmpty, type Figures, type Report } from '~/ledger/report';
+import { isEmpty, type FigureName, type Figures, type Report } from '~/ledger/report';
 import { nameWithGroup } from '~/ledger/workers';
 import { t } from '~/locales';
 import { figureText } from '~/services/reports/reportTables';
@@ -60,7 +60,7 @@ export function SummaryTable({ report, header, empty }: Props): ReactElement {
   );
 }
 
-type SetProps = { figures: Figures; which: readonly (keyof Figures)[]; columns: number };
+type SetProps = { figures: Figures; which: readonly FigureName[]; columns: number };
 
 function FigureSet({ figures, which, columns }: SetProps): ReactElement {
   const moneyFormat = useMoneyFormat();

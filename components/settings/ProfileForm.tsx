@@ -5,7 +5,7 @@ import { Screen } from '~/components/common/Screen';
 import { ScrollContent } from '~/components/common/ScrollContent';
 import { FormField } from '~/components/forms/FormField';
 import { useLedger } from '~/contexts/LedgerContext';
-import { useAttempt } from '~/hooks/common/useAttempt';
+import type { ActionResult } from '~/hooks/common/useAction';
 import { useDiscardGuard } from '~/hooks/common/useDiscardGuard';
 import { useZodForm } from '~/hooks/common/useZodForm';
 import { useProfile } from '~/hooks/ledger/useProfile';
@@ -20,19 +20,16 @@ type Props = PropsWithChildren<{ kind: 'first' | 'form'; title: string }>;
 export function ProfileForm({ kind, title, children }: Props): ReactElement {
   const ledger = useLedger();
   const profile = useProfile();
-  const attempt = useAttempt();
   const { control, formState, submit } = useZodForm(profileSchema, {
     businessName: profile?.businessName ?? '',
     currency: profile?.currency ?? DEFAULT_CURRENCY,
   });
   const closeSaved = useDiscardGuard(formState.isDirty && kind === 'form');
-  const save = (): Promise<void> =>
-    submit((draft) =>
-      attempt(async () => {
-        await saveProfile(ledger, draft);
-        if (kind === 'form') closeSaved();
-      })
-    );
+  const save = (): Promise<ActionResult> =>
+    submit(async (draft) => {
+      await saveProfile(ledger, draft);
+      if (kind === 'form') closeSaved();
+    });
   return (
     <Screen kind={kind} title={title} footer={<Button label={t('action.save')} onPress={save} />}>
       <ScrollContent>

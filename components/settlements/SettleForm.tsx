@@ -10,7 +10,7 @@ import { AmountField } from '~/components/forms/FormField';
 import { useLedger } from '~/contexts/LedgerContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useOverlays } from '~/contexts/OverlayContext';
-import { useAttempt } from '~/hooks/common/useAttempt';
+import type { ActionResult } from '~/hooks/common/useAction';
 import { useDiscardGuard } from '~/hooks/common/useDiscardGuard';
 import { useZodForm } from '~/hooks/common/useZodForm';
 import type { Account } from '~/ledger/balance';
@@ -37,7 +37,7 @@ import { UndoLatest } from './UndoLatest';
 type Props = {
   title: string;
   account: Account;
-  /** Missing for an end date that `problem` rules out. The form stays, to keep what was typed. */
+  /** Missing for an end date that `error` rules out. The form stays, to keep what was typed. */
   plan?: SettlementPlan;
   error?: string;
   period: ReactElement;
@@ -48,7 +48,6 @@ export function SettleForm({ title, account, plan, error, period }: Props): Reac
   const ledger = useLedger();
   const { toast } = useOverlays();
   const moneyFormat = useMoneyFormat();
-  const attempt = useAttempt();
   const net = plan?.net ?? 0;
   const range = payableRange(net);
   const usual = formatAmount(defaultPayment(net), moneyFormat);
@@ -77,19 +76,17 @@ export function SettleForm({ title, account, plan, error, period }: Props): Reac
     );
   }
 
-  const confirm = (): Promise<void> =>
-    submit((payment) =>
-      attempt(async () => {
-        const settlement = await confirmSettlement(ledger, plan, payment.paid);
-        toast.set({
-          text: t('settle.done', {
-            name: worker.name,
-            paid: formatMoney(settlement.paid, moneyFormat),
-          }),
-        });
-        closeSaved(settlementPage(settlement));
-      })
-    );
+  const confirm = (): Promise<ActionResult> =>
+    submit(async (payment) => {
+      const settlement = await confirmSettlement(ledger, plan, payment.paid);
+      toast.set({
+        text: t('settle.done', {
+          name: worker.name,
+          paid: formatMoney(settlement.paid, moneyFormat),
+        }),
+      });
+      closeSaved(settlementPage(settlement));
+    });
 
   const header = (
     <View className="gap-2">

@@ -5,17 +5,16 @@ import { toneOf } from '~/components/common/Balance';
 import { FigureLine } from '~/components/common/Figures';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import type { Tally } from '~/ledger/balance';
+import { typesIn } from '~/ledger/entryTypes';
 import { formatDayCount, formatMoney } from '~/ledger/money';
 import { t } from '~/locales';
-
-const DEDUCTIONS = ['advance', 'meal', 'transport', 'other'] as const;
 
 type Props = PropsWithChildren<{ figures: Tally & { broughtForward: number; net: number } }>;
 
 /** The figures that add up to the net. Its children go below the net. */
 export function SettlementFigures({ figures, children }: Props): ReactElement {
   const moneyFormat = useMoneyFormat();
-  const line = (figure: keyof Props['figures'], amount: number): ReactElement => (
+  const line = (figure: Exclude<keyof Props['figures'], 'value'>, amount: number): ReactElement => (
     <FigureLine label={t(`figure.${figure}`)} value={formatMoney(amount, moneyFormat)} />
   );
   return (
@@ -28,15 +27,17 @@ export function SettlementFigures({ figures, children }: Props): ReactElement {
       {figures.bonus > 0 && line('bonus', figures.bonus)}
       {line('deductions', -figures.deductions)}
       <View className="ml-1 border-l-2 border-line pl-3">
-        {DEDUCTIONS.filter((type) => figures[type] > 0).map((type) => (
-          <FigureLine
-            key={type}
-            size="label"
-            tone="muted"
-            label={t(`figure.${type}`)}
-            value={formatMoney(-figures[type], moneyFormat)}
-          />
-        ))}
+        {typesIn('deductions')
+          .filter((type) => figures[type] > 0)
+          .map((type) => (
+            <FigureLine
+              key={type}
+              size="label"
+              tone="muted"
+              label={t(`figure.${type}`)}
+              value={formatMoney(-figures[type], moneyFormat)}
+            />
+          ))}
       </View>
       {figures.broughtForward !== 0 && line('broughtForward', figures.broughtForward)}
       <View className="mt-1 border-t border-outline pt-1">

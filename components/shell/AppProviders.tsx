@@ -4,7 +4,6 @@ import type { PropsWithChildren, ReactElement } from 'react';
 import { Button } from '~/components/common/Button';
 import { iconFont } from '~/components/common/Icon';
 import { typeface } from '~/constants/theme';
-import { DriveProvider } from '~/contexts/DriveContext';
 import { LedgerContext } from '~/contexts/LedgerContext';
 import { MoneyProvider } from '~/contexts/MoneyContext';
 import { OverlayProvider } from '~/contexts/OverlayContext';
@@ -12,6 +11,7 @@ import { TodayProvider } from '~/contexts/TodayContext';
 import { useOpenLedger } from '~/hooks/ledger/useOpenLedger';
 import { t } from '~/locales';
 
+import { DriveProvider } from './DriveProvider';
 import { FullScreenMessage } from './FullScreenMessage';
 
 const BUNDLED_FONTS = {

@@ -4,8 +4,9 @@ import { Button } from '~/components/common/Button';
 import { DialogCard } from '~/components/common/DialogCard';
 import { TapGuard } from '~/components/common/TapGuard';
 import { Text } from '~/components/common/Text';
-import { useOverlays, type PendingDialog } from '~/contexts/OverlayContext';
+import { useOverlays } from '~/contexts/OverlayContext';
 import { useObservable } from '~/hooks/common/useObservable';
+import type { PendingDialog } from '~/services/overlays/overlays';
 
 import { DialogLayer } from './DialogLayer';
 import { OverlayBackground } from './OverlayBackground';

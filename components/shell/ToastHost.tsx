@@ -8,6 +8,7 @@ import { TapGuard } from '~/components/common/TapGuard';
 import { Text } from '~/components/common/Text';
 import { Touchable } from '~/components/common/Touchable';
 import { useOverlays } from '~/contexts/OverlayContext';
+import { useAction } from '~/hooks/common/useAction';
 import { useObservable } from '~/hooks/common/useObservable';
 import { t } from '~/locales';
 
@@ -17,6 +18,7 @@ const DURATION = { plain: 3000, withUndo: 8000 };
 export function ToastHost(): ReactElement | null {
   const { toast: slot } = useOverlays();
   const toast = useObservable(slot);
+  const { run } = useAction();
   const { top } = useSafeAreaInsets();
   const onTab = useSegments()[0] === '(tabs)';
 
@@ -39,7 +41,8 @@ export function ToastHost(): ReactElement | null {
   const undo = async (): Promise<void> => {
     if (slot.get() !== toast) return;
     slot.set(undefined);
-    if (await toast.undo?.()) slot.set({ text: t('action.undone') });
+    await toast.undo?.();
+    slot.set({ text: t('action.undone') });
   };
   return (
     <View
@@ -47,7 +50,9 @@ export function ToastHost(): ReactElement | null {
       style={{ top: top + 4, left: onTab ? 8 : 56 }}>
       {/* On the left: a thumb that goes for Search or Edit out of habit must not undo anything. */}
       {toast.undo && (
-        <Touchable onPress={undo} className="-ml-2 mr-3 justify-center rounded-xl bg-brand px-3">
+        <Touchable
+          onPress={() => run(undo)}
+          className="-ml-2 mr-3 justify-center rounded-xl bg-brand px-3">
           <Text bold>{t('action.undo')}</Text>
         </Touchable>
       )}

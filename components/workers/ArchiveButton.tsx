@@ -4,8 +4,7 @@ import { Button } from '~/components/common/Button';
 import { useLedger } from '~/contexts/LedgerContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useOverlays } from '~/contexts/OverlayContext';
-import { useAttempt } from '~/hooks/common/useAttempt';
-import { useOneAtATime } from '~/hooks/common/useOneAtATime';
+import { useAction } from '~/hooks/common/useAction';
 import { balanceOf, type Account } from '~/ledger/balance';
 import { formatBalance } from '~/ledger/money';
 import { t } from '~/locales';
@@ -21,8 +20,7 @@ export function ArchiveButton({
   const ledger = useLedger();
   const overlays = useOverlays();
   const moneyFormat = useMoneyFormat();
-  const attempt = useAttempt();
-  const { run } = useOneAtATime();
+  const { run } = useAction();
   const { id, name, archived } = account.worker;
   const balance = balanceOf(account);
 
@@ -32,7 +30,7 @@ export function ArchiveButton({
       const yes = { label: t('archive.anyway'), variant: 'danger' } as const;
       if (!(await overlays.confirm(t('archive.title'), warning, yes))) return;
     }
-    if (!(await attempt(() => changeWorker(ledger, id, { archived: !archived })))) return;
+    await changeWorker(ledger, id, { archived: !archived });
     overlays.toast.set({ text: t(archived ? 'archive.returned' : 'archive.done', { name }) });
     onDone();
   };

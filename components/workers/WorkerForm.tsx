@@ -8,6 +8,7 @@ import { Screen } from '~/components/common/Screen';
 import { ScrollContent } from '~/components/common/ScrollContent';
 import { AmountField, FormField } from '~/components/forms/FormField';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
+import type { ActionResult } from '~/hooks/common/useAction';
 import { useDiscardGuard } from '~/hooks/common/useDiscardGuard';
 import { useZodForm } from '~/hooks/common/useZodForm';
 import { useWorkers } from '~/hooks/workers/useAccounts';
@@ -41,21 +42,21 @@ export function WorkerForm({ account }: { account?: Account }): ReactElement {
   const [name, wage, group] = useWatch({ control, name: ['name', 'dailyWage', 'group'] });
   const closeSaved = useDiscardGuard(formState.isDirty);
 
-  const save = (): Promise<void> =>
+  const save = (): Promise<ActionResult> =>
     form.submit(async (parsed) => {
-      const saved = await saveWorker(parsed);
-      if (saved) closeSaved();
-      return saved;
+      await saveWorker(parsed);
+      closeSaved();
     });
   // A crew mostly shares its wage and its site, so those stay for the next worker.
-  const saveAndContinue = (): Promise<void> =>
-    form.submit(async (parsed) => {
-      if (await saveWorker(parsed)) {
+  const saveAndContinue = (): Promise<ActionResult> =>
+    form.submit(
+      async (parsed) => {
+        await saveWorker(parsed);
         form.reset({ ...initial, dailyWage: wage, group }, { keepFieldsRef: true });
         form.setFocus('name');
-      }
-      return false;
-    });
+      },
+      { closes: false }
+    );
 
   return (
     <Screen

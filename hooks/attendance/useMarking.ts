@@ -2,7 +2,7 @@ import { useMemo } from 'react';
 
 import { useLedger } from '~/contexts/LedgerContext';
 import { useOverlays } from '~/contexts/OverlayContext';
-import { useAttempt } from '~/hooks/common/useAttempt';
+import { useErrorAlert } from '~/hooks/common/useErrorAlert';
 import type { Day, Status, Worker } from '~/ledger/records';
 import { plural, t } from '~/locales';
 import { markAllPresent, markDay } from '~/services/actions/attendance';
@@ -17,25 +17,30 @@ export type Marking = {
 export function useMarking(date: Day): Marking {
   const ledger = useLedger();
   const { toast } = useOverlays();
-  const attempt = useAttempt();
-  return useMemo(
-    () => ({
-      toggle: ({ id, name }, status) =>
-        attempt(async () => {
-          const removed = await markDay(ledger, id, date, (current) =>
-            current === status ? undefined : status
-          );
-          if (!removed) return;
-          const undo = (): Promise<boolean> => attempt(() => undoLineChange(ledger, removed));
-          toast.set({ text: t('today.unmarked', { name }), undo });
-        }),
-      markAll: (listed) =>
-        attempt(async () => {
-          const ids = listed.map(({ id }) => id);
-          const marked = await markAllPresent(ledger, ids, date);
-          toast.set({ text: marked ? plural('today.marked', marked) : t('today.noneToMark') });
-        }),
-    }),
-    [attempt, date, ledger, toast]
-  );
+  // Not `useAction`, which would drop a quick tap on the next worker.
+  const showError = useErrorAlert();
+  return useMemo(() => {
+    const toggle = async ({ id, name }: Worker, status: Status): Promise<void> => {
+      const removed = await markDay(ledger, id, date, (current) =>
+        current === status ? undefined : status
+      );
+      if (!removed) return;
+      toast.set({
+        text: t('today.unmarked', { name }),
+        undo: () => undoLineChange(ledger, removed),
+      });
+    };
+    const markAll = async (listed: Worker[]): Promise<void> => {
+      const marked = await markAllPresent(
+        ledger,
+        listed.map(({ id }) => id),
+        date
+      );
+      toast.set({ text: marked ? plural('today.marked', marked) : t('today.noneToMark') });
+    };
+    return {
+      toggle: (worker, status) => toggle(worker, status).catch(showError),
+      markAll: (listed) => markAll(listed).catch(showError),
+    };
+  }, [showError, date, ledger, toast]);
 }

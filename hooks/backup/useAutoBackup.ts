@@ -1,11 +1,10 @@
 import { useEffect, useEffectEvent } from 'react';
 import { AppState } from 'react-native';
 
+import type { DriveSync } from '~/contexts/DriveContext';
 import { useLedger } from '~/contexts/LedgerContext';
 import { useProfile } from '~/hooks/ledger/useProfile';
 import { isDriveError } from '~/services/backup/driveStore';
-
-import type { DriveSync } from './useDriveSync';
 
 // Long enough that a morning's marking goes up as one backup.
 const DEBOUNCE_TIME = 60_000;

@@ -1,30 +1,29 @@
 import { useLedger } from '~/contexts/LedgerContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useOverlays } from '~/contexts/OverlayContext';
-import { useAttempt } from '~/hooks/common/useAttempt';
-import { useOneAtATime } from '~/hooks/common/useOneAtATime';
+import { useAction, type Task } from '~/hooks/common/useAction';
 import { leftOutWarnings } from '~/ledger/workers';
-import { t } from '~/locales';
+import { t, type TextKey } from '~/locales';
 import { mergeBackup, type MergeResult } from '~/services/actions/merge';
 import { pickBackupFile, shareBackupFile } from '~/services/backup/backupFile';
 import { broughtIn, mergeWarnings } from '~/services/backup/mergeSummary';
 
-type Task = { busy: boolean; start: () => void };
+type FileAction = { busy: boolean; start: () => void };
 
-export function useSaveBackupFile(): Task {
+export function useSaveBackupFile(): FileAction {
   const ledger = useLedger();
   const overlays = useOverlays();
-  return useTask(t('backup.saveFailed'), async () => {
+  return useFileAction('backup.saveFailed', async () => {
     const [warning] = leftOutWarnings(await shareBackupFile(ledger));
     if (warning) void overlays.alert(t('backup.notice'), warning);
   });
 }
 
-export function useRestoreFromFile(): Task {
+export function useRestoreFromFile(): FileAction {
   const ledger = useLedger();
   const overlays = useOverlays();
   const moneyFormat = useMoneyFormat();
-  return useTask(t('restore.failed'), async () => {
+  return useFileAction('restore.failed', async () => {
     const backup = await pickBackupFile();
     if (!backup) return;
     const merged: MergeResult[] = [];
@@ -43,8 +42,7 @@ export function useRestoreFromFile(): Task {
   });
 }
 
-function useTask(failureTitle: string, task: () => Promise<void>): Task {
-  const attempt = useAttempt();
-  const { busy, run } = useOneAtATime();
-  return { busy, start: () => run(async () => void (await attempt(task, failureTitle))) };
+function useFileAction(errorTitle: TextKey, task: Task): FileAction {
+  const { busy, run } = useAction(errorTitle);
+  return { busy, start: () => run(task) };
 }

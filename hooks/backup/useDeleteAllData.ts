@@ -1,8 +1,7 @@
 import { useDrive } from '~/contexts/DriveContext';
 import { useLedger } from '~/contexts/LedgerContext';
 import { useOverlays } from '~/contexts/OverlayContext';
-import { useAttempt } from '~/hooks/common/useAttempt';
-import { useOneAtATime } from '~/hooks/common/useOneAtATime';
+import { useAction } from '~/hooks/common/useAction';
 import { t } from '~/locales';
 import { isDriveError } from '~/services/backup/driveStore';
 import { googleDrive } from '~/services/backup/google';
@@ -13,8 +12,7 @@ export function useDeleteAllData(): { busy: boolean; deleteAll: (driveToo: boole
   const ledger = useLedger();
   const overlays = useOverlays();
   const { pauseSync } = useDrive();
-  const attempt = useAttempt();
-  const { busy, run } = useOneAtATime();
+  const { busy, run } = useAction('wipe.failed');
 
   const wipe = async (driveToo: boolean): Promise<void> => {
     try {
@@ -29,13 +27,7 @@ export function useDeleteAllData(): { busy: boolean; deleteAll: (driveToo: boole
     overlays.toast.set(undefined);
   };
 
-  return {
-    busy,
-    deleteAll: (driveToo) =>
-      run(
-        async () => void (await attempt(() => pauseSync(() => wipe(driveToo)), t('wipe.failed')))
-      ),
-  };
+  return { busy, deleteAll: (driveToo) => run(() => pauseSync(() => wipe(driveToo))) };
 }
 
 async function emptyDrive(): Promise<void> {

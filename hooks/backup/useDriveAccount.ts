@@ -1,8 +1,8 @@
 import { useDrive } from '~/contexts/DriveContext';
 import { useLedger } from '~/contexts/LedgerContext';
 import { useOverlays } from '~/contexts/OverlayContext';
-import { useAttempt } from '~/hooks/common/useAttempt';
-import { useOneAtATime } from '~/hooks/common/useOneAtATime';
+import { useAction } from '~/hooks/common/useAction';
+import { useErrorAlert } from '~/hooks/common/useErrorAlert';
 import { t } from '~/locales';
 import { setAutoBackup, setDriveConnected } from '~/services/actions/driveSettings';
 import { isDriveError } from '~/services/backup/driveStore';
@@ -19,8 +19,8 @@ export function useDriveAccount(): DriveAccount {
   const ledger = useLedger();
   const overlays = useOverlays();
   const { pauseSync, start, queued } = useDrive();
-  const attempt = useAttempt();
-  const { busy, run } = useOneAtATime();
+  const showError = useErrorAlert();
+  const { busy, run } = useAction('drive.notConnected');
 
   const connect = async (): Promise<void> => {
     try {
@@ -40,8 +40,8 @@ export function useDriveAccount(): DriveAccount {
 
   return {
     connecting: busy,
-    connect: () => run(async () => void (await attempt(connect, t('drive.notConnected')))),
-    disconnect: () => attempt(() => pauseSync(disconnect)),
-    switchAutoBackup: (on) => attempt(() => setAutoBackup(ledger, on)),
+    connect: () => run(connect),
+    disconnect: () => pauseSync(disconnect).catch(showError),
+    switchAutoBackup: (on) => setAutoBackup(ledger, on).catch(showError),
   };
 }

@@ -1,7 +1,8 @@
 import { useMutation } from '@tanstack/react-query';
-import { useEffect, useRef, useState, useSyncExternalStore } from 'react';
+import { useEffect, useRef, useState } from 'react';
 
-import { useLedger } from '~/contexts/LedgerContext';
+import type { DriveSync } from '~/contexts/DriveContext';
+import { useLedger, useLedgerState } from '~/contexts/LedgerContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useOverlays } from '~/contexts/OverlayContext';
 import { useProfile } from '~/hooks/ledger/useProfile';
@@ -20,19 +21,6 @@ import {
 } from '~/services/backup/sync';
 import { watchNetwork } from '~/services/network';
 
-export type DriveSync = {
-  connected: boolean;
-  online: boolean;
-  queued: boolean;
-  running: boolean;
-  progress?: Progress;
-  /** Why the last sync failed. */
-  failure?: Error;
-  start: (purpose: SyncPurpose) => void;
-  /** Stops a running sync, and starts none until `job` is done. */
-  pauseSync: (job: () => Promise<void>) => Promise<void>;
-};
-
 type Run = {
   purpose: SyncPurpose;
   stop: AbortController;
@@ -47,7 +35,7 @@ export function useDriveSync(): DriveSync {
   const overlays = useOverlays();
   const moneyFormat = useMoneyFormat();
   const connected = useProfile()?.driveConnected ?? false;
-  const queued = useSyncExternalStore(ledger.subscribe, () => ledger.getState().root.sync.queued);
+  const queued = useLedgerState(({ root }) => root.sync.queued);
   const [online, setOnline] = useState(true);
   const [progress, setProgress] = useState<Progress>();
   const current = useRef<Run>(undefined);

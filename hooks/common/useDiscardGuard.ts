@@ -3,12 +3,7 @@ import { usePreventRemove } from 'expo-router/react-navigation';
 import { useRef } from 'react';
 
 import { useOverlays } from '~/contexts/OverlayContext';
-
-/** A page that was opened by its address has nothing behind it. */
-export function goBack(): void {
-  if (router.canGoBack()) router.back();
-  else router.replace('/');
-}
+import { goBack } from '~/services/navigation';
 
 /** Asks before a dirty form is left. Returns a function that leaves without asking. */
 export function useDiscardGuard(isDirty: boolean): (next?: Href) => void {

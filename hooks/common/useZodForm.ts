@@ -3,11 +3,15 @@ import { useForm, type DefaultValues, type FieldValues, type UseFormReturn } fro
 
 import type { FormSchema } from '~/ledger/input/schemas';
 
-import { useOneAtATime } from './useOneAtATime';
+import { useAction, type Action, type ActionResult, type Task } from './useAction';
+
+type Save<Parsed> = (parsed: Parsed) => ReturnType<Task>;
 
 export type ZodForm<Values extends FieldValues, Parsed> = UseFormReturn<Values, unknown, Parsed> & {
-  /** Checks the fields and saves once. `save` answers true when the form is finished with. */
-  submit: (save: (parsed: Parsed) => Promise<boolean>) => Promise<void>;
+  /** Validates, then saves as an action. Unless it `closes: false`, the form saves only once. */
+  submit: (save: Save<Parsed>, options?: { closes: boolean }) => Promise<ActionResult>;
+  /** For the form's other buttons, so that they and Save never run together. */
+  action: Action;
 };
 
 export function useZodForm<Values extends FieldValues, Parsed>(
@@ -18,12 +22,10 @@ export function useZodForm<Values extends FieldValues, Parsed>(
     resolver: zodResolver(schema),
     defaultValues: initial as DefaultValues<Values>,
   });
-  const { run } = useOneAtATime();
-  const submit: ZodForm<Values, Parsed>['submit'] = (save) =>
-    run(async () => {
-      let finished = false;
-      await form.handleSubmit(async (parsed) => (finished = await save(parsed)))();
-      return finished;
-    });
-  return { ...form, submit };
+  const action = useAction();
+  const submit: ZodForm<Values, Parsed>['submit'] = (save, options = { closes: true }) => {
+    const saveIfValid = form.handleSubmit(async (parsed) => (await save(parsed)) ?? 'done');
+    return action.run(async () => (await saveIfValid()) ?? 'cancelled', options);
+  };
+  return { ...form, submit, action };
 }

@@ -1,7 +1,7 @@
 import { useLedger } from '~/contexts/LedgerContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useOverlays } from '~/contexts/OverlayContext';
-import { useAttempt } from '~/hooks/common/useAttempt';
+import type { ActionResult } from '~/hooks/common/useAction';
 import { formatDay } from '~/ledger/dates';
 import type { EntryDraft } from '~/ledger/entries';
 import { assertOpen } from '~/ledger/errors';
@@ -12,27 +12,21 @@ import { plural, t } from '~/locales';
 import { addEntries, changeEntry, deleteLines, undoLineChange } from '~/services/actions/lines';
 import { readRepeats } from '~/services/queries/lines';
 
-/** Each asks what it must, says what happened, and answers true if the ledger changed. */
+/** Tasks for `useAction`: each asks what it must, then saves and offers Undo. */
 export type EntryActions = {
-  add: (workers: Worker[], draft: EntryDraft) => Promise<boolean>;
-  change: (worker: Worker, entry: Entry, draft: EntryDraft) => Promise<boolean>;
-  remove: (worker: Worker, line: Line) => Promise<boolean>;
+  add: (workers: Worker[], draft: EntryDraft) => Promise<ActionResult>;
+  change: (worker: Worker, entry: Entry, draft: EntryDraft) => Promise<ActionResult>;
+  remove: (worker: Worker, line: Line) => Promise<ActionResult>;
 };
 
 export function useEntryActions(): EntryActions {
   const ledger = useLedger();
   const overlays = useOverlays();
   const moneyFormat = useMoneyFormat();
-  const attempt = useAttempt();
 
-  const announce = (text: string, undo: () => Promise<void>): void =>
-    overlays.toast.set({ text, undo: () => attempt(undo) });
-  const afterAsking = async (
-    ask: () => Promise<boolean>,
-    act: () => Promise<void>
-  ): Promise<boolean> => {
-    let agreed = false;
-    return (await attempt(async () => (agreed = await ask()) && act())) && agreed;
+  const announce = (text: string, undo: () => Promise<void>): ActionResult => {
+    overlays.toast.set({ text, undo });
+    return 'done';
   };
 
   const allowRepeats = async (ids: string[], draft: EntryDraft): Promise<boolean> => {
@@ -47,43 +41,30 @@ export function useEntryActions(): EntryActions {
   };
 
   return {
-    add(workers, draft) {
+    async add(workers, draft) {
       const ids = workers.map(({ id }) => id);
-      return afterAsking(
-        () => allowRepeats(ids, draft),
-        async () => {
-          const entries = await addEntries(ledger, ids, draft);
-          const text = plural(
-            'entry.saved',
-            entries.length,
-            lineParams(workers[0].name, entries[0], moneyFormat)
-          );
-          announce(text, () => deleteLines(ledger, entries));
-        }
+      if (!(await allowRepeats(ids, draft))) return 'cancelled';
+      const entries = await addEntries(ledger, ids, draft);
+      const params = lineParams(workers[0].name, entries[0], moneyFormat);
+      return announce(plural('entry.saved', entries.length, params), () =>
+        deleteLines(ledger, entries)
       );
     },
 
-    change: ({ name }, entry, draft) =>
-      attempt(async () => {
-        const earlier = await changeEntry(ledger, entry, draft);
-        const text = t('entry.changed', lineParams(name, { ...entry, ...draft }, moneyFormat));
-        announce(text, () => undoLineChange(ledger, earlier));
-      }),
+    async change({ name }, entry, draft) {
+      const earlier = await changeEntry(ledger, entry, draft);
+      const params = lineParams(name, { ...entry, ...draft }, moneyFormat);
+      return announce(t('entry.changed', params), () => undoLineChange(ledger, earlier));
+    },
 
-    remove: ({ name }, line) =>
-      afterAsking(
-        () => {
-          assertOpen(line);
-          const message = t('entry.deleteMessage', lineParams(name, line, moneyFormat));
-          const yes = { label: t('action.delete'), variant: 'danger' } as const;
-          return overlays.confirm(t('entry.deleteTitle'), message, yes);
-        },
-        async () => {
-          await deleteLines(ledger, [line]);
-          announce(t('entry.deleted', lineParams(name, line, moneyFormat)), () =>
-            undoLineChange(ledger, line)
-          );
-        }
-      ),
+    async remove({ name }, line) {
+      assertOpen(line);
+      const params = lineParams(name, line, moneyFormat);
+      const yes = { label: t('action.delete'), variant: 'danger' } as const;
+      const message = t('entry.deleteMessage', params);
+      if (!(await overlays.confirm(t('entry.deleteTitle'), message, yes))) return 'cancelled';
+      await deleteLines(ledger, [line]);
+      return announce(t('entry.deleted', params), () => undoLineChange(ledger, line));
+    },
   };
 }

@@ -3,13 +3,16 @@ import { useState } from 'react';
 import { useLedger } from '~/contexts/LedgerContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useOverlays } from '~/contexts/OverlayContext';
-import { useAttempt } from '~/hooks/common/useAttempt';
-import { useOneAtATime } from '~/hooks/common/useOneAtATime';
+import { useAction } from '~/hooks/common/useAction';
 import type { LedgerQuery } from '~/hooks/ledger/useLedgerQuery';
 import { useProfile } from '~/hooks/ledger/useProfile';
+import type { Period } from '~/ledger/dates';
 import { isEmpty, type Report } from '~/ledger/report';
 import { t } from '~/locales';
 import { deviceFiles } from '~/services/files/deviceFiles';
+import { readReport, readSlip } from '~/services/queries/reports';
+import type { SettlementRef } from '~/services/queries/settlements';
+import { readOpenReport } from '~/services/queries/workerPage';
 import { reportWriters, type ReportFormat } from '~/services/reports/reportWriters';
 
 export type Exporting = {
@@ -19,13 +22,24 @@ export type Exporting = {
   share: (format?: ReportFormat) => void;
 };
 
-export function useExport(read: LedgerQuery<Report>): Exporting {
+export function useReportExport(period: Period, workerId: string | undefined): Exporting {
+  return useExport((tx) => readReport(tx, period, workerId));
+}
+
+export function useWorkerExport(workerId: string): Exporting {
+  return useExport((tx) => readOpenReport(tx, workerId));
+}
+
+export function useSlipExport(settlement: SettlementRef): Exporting {
+  return useExport((tx) => readSlip(tx, settlement));
+}
+
+function useExport(read: LedgerQuery<Report>): Exporting {
   const ledger = useLedger();
   const overlays = useOverlays();
   const moneyFormat = useMoneyFormat();
   const businessName = useProfile()?.businessName;
-  const attempt = useAttempt();
-  const { run } = useOneAtATime();
+  const { busy, run } = useAction('export.failed');
   const [making, setMaking] = useState<ReportFormat>();
 
   const askFormat = (): Promise<ReportFormat | undefined> =>
@@ -39,11 +53,11 @@ export function useExport(read: LedgerQuery<Report>): Exporting {
       dismiss: t('action.cancel'),
     });
 
-  const make = async (selected: ReportFormat | undefined): Promise<void> => {
-    setMaking(selected);
+  const make = async (requested: ReportFormat | undefined): Promise<void> => {
+    setMaking(requested);
     const report = await ledger.run(read);
     if (isEmpty(report)) return overlays.toast.set({ text: t('export.nothing') });
-    const format = selected ?? (await askFormat());
+    const format = requested ?? (await askFormat());
     if (!format) return;
     setMaking(format);
     // Lets the spinner be drawn before the file is built in one long step.
@@ -54,12 +68,5 @@ export function useExport(read: LedgerQuery<Report>): Exporting {
     );
   };
 
-  return {
-    making,
-    share: (format) =>
-      run(async () => {
-        await attempt(() => make(format), t('export.failed'));
-        setMaking(undefined);
-      }),
-  };
+  return { making: busy ? making : undefined, share: (format) => run(() => make(format)) };
 }

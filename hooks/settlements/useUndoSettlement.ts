@@ -1,17 +1,16 @@
 import { useLedger } from '~/contexts/LedgerContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useOverlays } from '~/contexts/OverlayContext';
-import { useAttempt } from '~/hooks/common/useAttempt';
+import { useAction, type ActionResult } from '~/hooks/common/useAction';
 import type { Settlement, Worker } from '~/ledger/records';
 import { askAndUndo } from '~/services/overlays/lockDialogs';
 
-/** Asks about the cash, then undoes. True if the settlement was undone. */
-export function useUndoSettlement(): (worker: Worker, settlement: Settlement) => Promise<boolean> {
+/** Asks about the cash, then undoes. */
+export function useUndoSettlement(): (
+  worker: Worker,
+  settlement: Settlement
+) => Promise<ActionResult> {
   const tools = { ledger: useLedger(), overlays: useOverlays(), moneyFormat: useMoneyFormat() };
-  const attempt = useAttempt();
-  return async (worker, settlement) => {
-    let undone = false;
-    await attempt(async () => (undone = await askAndUndo(tools, worker, settlement)));
-    return undone;
-  };
+  const { run } = useAction();
+  return (worker, settlement) => run(() => askAndUndo(tools, worker, settlement));
 }

@@ -1,7 +1,7 @@
 import { useIsFocused } from 'expo-router';
 import { useMemo, useState, useSyncExternalStore } from 'react';
 
-import { useLedger } from '~/contexts/LedgerContext';
+import { useLedger, useLedgerState } from '~/contexts/LedgerContext';
 import type { Account } from '~/ledger/balance';
 import { byName } from '~/ledger/input/search';
 import type { Worker } from '~/ledger/records';
@@ -22,10 +22,7 @@ export function useAccountsById(): ReadonlyMap<string, Account> {
 
 /** Subscribes even when unfocused, since a sheet belongs to no screen. */
 export function useAccount(workerId: string): Account | undefined {
-  const ledger = useLedger();
-  const account = useSyncExternalStore(ledger.subscribe, () =>
-    ledger.getState().workerIndexes.get(workerId)
-  );
+  const account = useLedgerState(({ workerIndexes }) => workerIndexes.get(workerId));
   return account?.worker.deleted ? undefined : account;
 }
 

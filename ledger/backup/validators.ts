@@ -1,10 +1,10 @@
 import { regexes } from 'zod/mini';
 
 import { DAY_PATTERN } from '~/ledger/dates';
+import { ENTRY_TYPES } from '~/ledger/entryTypes';
 import { fitsLength, isSymbol } from '~/ledger/input/schemas';
 import type { SharedProfile } from '~/ledger/profile';
 import {
-  ENTRY_TYPES,
   MAX_AMOUNT,
   MAX_LENGTH,
   STATUSES,

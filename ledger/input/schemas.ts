@@ -1,10 +1,11 @@
 import * as z from 'zod/mini';
 
 import type { EntryDraft } from '~/ledger/entries';
+import { ENTRY_TYPES, type EntryType } from '~/ledger/entryTypes';
 import { LedgerError } from '~/ledger/errors';
 import type { MoneyFormat } from '~/ledger/money';
 import type { ProfileDraft } from '~/ledger/profile';
-import { ENTRY_TYPES, MAX_LENGTH, type Day, type EntryType } from '~/ledger/records';
+import { MAX_LENGTH, type Day } from '~/ledger/records';
 import type { WorkerDraft } from '~/ledger/workers';
 import { t } from '~/locales';
 

@@ -1,4 +1,3 @@
-import type { Overlays } from '~/contexts/OverlayContext';
 import { formatMoney, type MoneyFormat } from '~/ledger/money';
 import type { Line, Settlement, Worker } from '~/ledger/records';
 import { formatSettledPeriod } from '~/ledger/settlement';
@@ -7,6 +6,8 @@ import { t } from '~/locales';
 import { reopenSettlement } from '~/services/actions/settlements';
 import { readLockingSettlement } from '~/services/queries/settlements';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
+
+import type { Overlays } from './overlays';
 
 type Tools = { ledger: LedgerStore; overlays: Overlays; moneyFormat: MoneyFormat };
 
@@ -30,12 +31,11 @@ export async function explainLock(tools: Tools, line: Line): Promise<void> {
   if (undo) await askAndUndo(tools, account.worker, settlement);
 }
 
-/** False if the owner backed out. */
 export async function askAndUndo(
   { ledger, overlays, moneyFormat }: Tools,
   { name }: Worker,
   settlement: Settlement
-): Promise<boolean> {
+): Promise<'done' | 'cancelled'> {
   const params = {
     name,
     period: formatSettledPeriod(settlement),
@@ -53,8 +53,8 @@ export async function askAndUndo(
       : [{ label: t('action.undoSettlement'), answer: false }],
     dismiss: t('action.cancel'),
   });
-  if (cashHandedOver === undefined) return false;
+  if (cashHandedOver === undefined) return 'cancelled';
   await reopenSettlement(ledger, settlement, cashHandedOver);
   overlays.toast.set({ text: t(cashHandedOver ? 'undo.doneKept' : 'undo.done', params) });
-  return true;
+  return 'done';
 }

@@ -12,6 +12,7 @@ import { monthsLockedBy } from '~/services/storage/workerIndex';
 import { readOpenLines } from './lines';
 
 export type SettlementRef = Pick<Settlement, 'id' | 'workerId' | 'toDate'>;
+export type SettlementHistory = { settlements: Settlement[]; hasMore: boolean };
 export type SettlementDetail = { account: Account; settlement: Settlement; locked: Line[] };
 
 export async function readPlan(
@@ -54,7 +55,7 @@ export async function readHistory(
   tx: Transaction,
   workerId: string,
   monthCount: number
-): Promise<{ settlements: Settlement[]; hasMore: boolean }> {
+): Promise<SettlementHistory> {
   const months = monthsHolding(tx.workerIndex(workerId).months, 'settlement');
   const records = await tx.records(workerId, months.slice(-monthCount));
   return {

@@ -1,10 +1,11 @@
 import { tally, valueOf } from '~/ledger/balance';
 import { formatPeriod } from '~/ledger/dates';
+import { typesIn } from '~/ledger/entryTypes';
 import { nameOfLine } from '~/ledger/lines';
 import { formatBalance, formatDayCount, formatMoney, type MoneyFormat } from '~/ledger/money';
 import { compareText } from '~/ledger/order';
 import { isEntry, type Day } from '~/ledger/records';
-import type { Figures, Report, Statement } from '~/ledger/report';
+import type { FigureName, Figures, Report, Statement } from '~/ledger/report';
 import { leftOutWarnings } from '~/ledger/workers';
 import { t } from '~/locales';
 
@@ -17,26 +18,19 @@ export const FIGURE_ORDER = [
   'daysWorked',
   'gross',
   'bonus',
-  'advance',
-  'meal',
-  'transport',
-  'other',
+  ...typesIn('deductions'),
   'deductions',
   'net',
   'paid',
   'balance',
-] as const satisfies (keyof Figures)[];
+] as const satisfies FigureName[];
 
 /** In a file the deductions follow their own parts, so they are called a total. */
-export function labelOf(figure: keyof Figures): string {
+export function labelOf(figure: FigureName): string {
   return t(figure === 'deductions' ? 'report.totalDeductions' : `figure.${figure}`);
 }
 
-export function figureText(
-  figures: Figures,
-  figure: keyof Figures,
-  moneyFormat: MoneyFormat
-): string {
+export function figureText(figures: Figures, figure: FigureName, moneyFormat: MoneyFormat): string {
   if (figure === 'daysWorked') return formatDayCount(figures.daysWorked, moneyFormat);
   return (figure === 'balance' ? formatBalance : formatMoney)(figures[figure], moneyFormat);
 }

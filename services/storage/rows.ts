@@ -1,8 +1,9 @@
 import type { Month } from '~/ledger/dates';
+import { ENTRY_TYPES, type EntryType } from '~/ledger/entryTypes';
 import {
   isAttendance,
   isEntry,
-  type EntryType,
+  STATUSES,
   type LedgerRecord,
   type Settlement,
   type Status,
@@ -35,17 +36,11 @@ type SettlementRow = [
 ];
 type RecordRow = AttendanceRow | EntryRow | SettlementRow;
 
-const ROW_LENGTH: Record<RecordRow[1], number> = {
-  present: 7,
-  half: 7,
-  absent: 7,
-  advance: 8,
-  meal: 8,
-  transport: 8,
-  other: 8,
-  bonus: 8,
-  settlement: 12,
-};
+const ROW_LENGTH: Record<string, number> = Object.fromEntries([
+  ...STATUSES.map((status) => [status, 7]),
+  ...ENTRY_TYPES.map((type) => [type, 8]),
+  ['settlement', 12],
+]);
 
 export function toRow(record: LedgerRecord): RecordRow {
   const { id, deleted } = record;

@@ -1,5 +1,5 @@
 import { router, useLocalSearchParams } from 'expo-router';
-import { useCallback, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 
 import { Button, ButtonRow } from '~/components/common/Button';
 import { EmptyMessage } from '~/components/common/EmptyMessage';
@@ -8,22 +8,18 @@ import { Screen } from '~/components/common/Screen';
 import { useEntryForm } from '~/components/entries/useEntryForm';
 import { OpenLines } from '~/components/workers/OpenLines';
 import { useToday } from '~/contexts/TodayContext';
-import { useLedgerQuery } from '~/hooks/ledger/useLedgerQuery';
-import { useExport } from '~/hooks/reports/useExport';
+import { useWorkerExport } from '~/hooks/reports/useExport';
 import { useAccount } from '~/hooks/workers/useAccounts';
+import { useWorkerPage } from '~/hooks/workers/useWorkerPage';
 import { t } from '~/locales';
-import { readOpenReport, readWorkerPage } from '~/services/queries/workerPage';
-import type { Transaction } from '~/services/storage/transaction';
 
 export default function WorkerDetail(): ReactElement {
   const { id } = useLocalSearchParams<{ id: string }>();
   const today = useToday();
   const openForm = useEntryForm();
   const title = useAccount(id)?.worker.name ?? t('report.worker');
-  const { value: page, error } = useLedgerQuery(
-    useCallback((tx: Transaction) => readWorkerPage(tx, id), [id])
-  );
-  const { making, share } = useExport((tx) => readOpenReport(tx, id));
+  const { value: page, error } = useWorkerPage(id);
+  const { making, share } = useWorkerExport(id);
 
   const actions = page && (
     <>

@@ -1,16 +1,14 @@
 import { Redirect, useLocalSearchParams } from 'expo-router';
-import { useCallback, useState, type ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 
 import { Screen } from '~/components/common/Screen';
 import { SettleForm } from '~/components/settlements/SettleForm';
 import { SettlePeriod } from '~/components/settlements/SettlePeriod';
 import { useToday } from '~/contexts/TodayContext';
-import { useLedgerQuery } from '~/hooks/ledger/useLedgerQuery';
+import { useSettlementPlan } from '~/hooks/settlements/useSettlements';
 import { useAccount } from '~/hooks/workers/useAccounts';
 import type { Day } from '~/ledger/records';
 import { t } from '~/locales';
-import { readPlan } from '~/services/queries/settlements';
-import type { Transaction } from '~/services/storage/transaction';
 
 export default function Settle(): ReactElement {
   const { id } = useLocalSearchParams<{ id: string }>();
@@ -18,9 +16,7 @@ export default function Settle(): ReactElement {
   const today = useToday();
   const [end, setEnd] = useState<Day>();
   const to = end ?? today;
-  const { value: plan, error } = useLedgerQuery(
-    useCallback((tx: Transaction) => readPlan(tx, id, to), [id, to])
-  );
+  const { value: plan, error } = useSettlementPlan(id, to);
   if (!account) return <Redirect href="/workers" />;
 
   const title = t('settle.title', { name: account.worker.name });

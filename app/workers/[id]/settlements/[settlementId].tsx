@@ -1,19 +1,17 @@
 import { useLocalSearchParams } from 'expo-router';
-import { useCallback, useMemo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 
 import { Button, ButtonRow } from '~/components/common/Button';
 import { EmptyMessage } from '~/components/common/EmptyMessage';
 import { Screen } from '~/components/common/Screen';
 import { SlipLines } from '~/components/settlements/SlipLines';
 import { useDayParam } from '~/hooks/common/useDayParam';
-import { goBack } from '~/hooks/common/useDiscardGuard';
-import { useLedgerQuery } from '~/hooks/ledger/useLedgerQuery';
-import { useExport } from '~/hooks/reports/useExport';
+import { useSlipExport } from '~/hooks/reports/useExport';
+import { useSettlement } from '~/hooks/settlements/useSettlements';
 import { useUndoSettlement } from '~/hooks/settlements/useUndoSettlement';
 import { t } from '~/locales';
-import { readSlip } from '~/services/queries/reports';
-import { readSettlement, type SettlementDetail } from '~/services/queries/settlements';
-import type { Transaction } from '~/services/storage/transaction';
+import { goBack } from '~/services/navigation';
+import type { SettlementDetail } from '~/services/queries/settlements';
 
 export default function SettlementSlip(): ReactElement {
   const { id: workerId, settlementId: id } = useLocalSearchParams<{
@@ -21,15 +19,13 @@ export default function SettlementSlip(): ReactElement {
     settlementId: string;
   }>();
   const toDate = useDayParam('to');
-  const which = useMemo(() => ({ id, workerId, toDate }), [id, workerId, toDate]);
-  const { value: detail, error } = useLedgerQuery(
-    useCallback((tx: Transaction) => readSettlement(tx, which), [which])
-  );
-  const { making, share } = useExport((tx) => readSlip(tx, which));
+  const ref = { id, workerId, toDate };
+  const { value: detail, error } = useSettlement(ref);
+  const { making, share } = useSlipExport(ref);
   const undo = useUndoSettlement();
 
   const undoAndLeave = async ({ account, settlement }: SettlementDetail): Promise<void> => {
-    if (await undo(account.worker, settlement)) goBack();
+    if ((await undo(account.worker, settlement)) === 'done') goBack();
   };
   const footer = (
     <ButtonRow>

@@ -1,23 +1,19 @@
 import { useLocalSearchParams } from 'expo-router';
-import { useCallback, useState, type ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 
 import { EmptyMessage } from '~/components/common/EmptyMessage';
 import { Screen } from '~/components/common/Screen';
 import { RowList } from '~/components/common/ScrollContent';
 import { SettlementRow } from '~/components/settlements/SettlementRow';
-import { useLedgerQuery } from '~/hooks/ledger/useLedgerQuery';
+import { useSettlementHistory } from '~/hooks/settlements/useSettlements';
 import { t } from '~/locales';
-import { readHistory } from '~/services/queries/settlements';
-import type { Transaction } from '~/services/storage/transaction';
 
 const MONTHS_AT_FIRST = 12;
 
 export default function Settlements(): ReactElement {
   const { id } = useLocalSearchParams<{ id: string }>();
   const [months, setMonths] = useState(MONTHS_AT_FIRST);
-  const { value: history, error } = useLedgerQuery(
-    useCallback((tx: Transaction) => readHistory(tx, id, months), [id, months])
-  );
+  const { value: history, error } = useSettlementHistory(id, months);
   return (
     <Screen kind="page" title={t('settlement.all')}>
       <RowList

@@ -1,20 +1,11 @@
 import { QueryClient, QueryClientProvider } from '@tanstack/react-query';
-import {
-  createContext,
-  useEffect,
-  useState,
-  type PropsWithChildren,
-  type ReactElement,
-} from 'react';
+import { useEffect, useState, type PropsWithChildren, type ReactElement } from 'react';
 
+import { DriveContext } from '~/contexts/DriveContext';
 import { useAutoBackup } from '~/hooks/backup/useAutoBackup';
-import { useDriveSync, type DriveSync } from '~/hooks/backup/useDriveSync';
+import { useDriveSync } from '~/hooks/backup/useDriveSync';
 import { useProfile } from '~/hooks/ledger/useProfile';
-import { forgetSignIn } from '~/services/backup/google';
-
-import { useRequiredContext } from './useRequiredContext';
-
-const DriveContext = createContext<DriveSync | undefined>(undefined);
+import { forgetSignIn } from '~/services/backup/google/tokens';
 
 export function DriveProvider({ children }: PropsWithChildren): ReactElement {
   const [client] = useState(() => new QueryClient());
@@ -34,8 +25,4 @@ function Syncing({ children }: PropsWithChildren): ReactElement {
     if (!hasProfile) forgetSignIn().catch(() => {});
   }, [hasProfile]);
   return <DriveContext value={sync}>{children}</DriveContext>;
-}
-
-export function useDrive(): DriveSync {
-  return useRequiredContext(DriveContext);
 }

@@ -1,0 +1,85 @@
+import type { ReactElement } from 'react';
+
+import { t } from '~/locales';
+import { Observable } from '~/services/observable';
+
+export type DialogButton<Answer> = {
+  label: string;
+  answer: Answer;
+  variant?: 'filled' | 'outlined' | 'danger';
+};
+export type DialogOptions<Answer> = {
+  title: string;
+  message: string;
+  buttons: DialogButton<Answer>[];
+  /** Label of the button that closes it, which answers undefined. */
+  dismiss: string;
+};
+export type PendingDialog = DialogOptions<unknown> & { resolve: (answer: unknown) => void };
+type Toast = { text: string; undo?: () => Promise<void> };
+export type Sheet = { content: ReactElement; closing: boolean; isDirty: boolean };
+
+/** The dialogs, toast and sheet. Only its hosts watch it, so showing a toast redraws nothing else. */
+export class Overlays {
+  readonly dialogs = new Observable<PendingDialog[]>([]);
+  readonly toast = new Observable<Toast | undefined>(undefined);
+  readonly sheet = new Observable<Sheet | undefined>(undefined);
+
+  /** Dialogs are queued. One that is already in the queue is not added again. */
+  ask<Answer>(dialog: DialogOptions<Answer>): Promise<Answer | undefined> {
+    const { dialogs } = this;
+    const same = ({ title, message }: PendingDialog): boolean =>
+      title === dialog.title && message === dialog.message;
+    if (dialogs.get().some(same)) return Promise.resolve(undefined);
+    return new Promise((answered) => {
+      const resolve = (answer: unknown): void => {
+        dialogs.set(dialogs.get().filter((open) => !same(open)));
+        answered(answer as Answer | undefined);
+      };
+      dialogs.set([...dialogs.get(), { ...dialog, resolve }]);
+    });
+  }
+
+  async alert(title: string, message: string): Promise<void> {
+    await this.ask({ title, message, buttons: [], dismiss: t('action.ok') });
+  }
+
+  async confirm(
+    title: string,
+    message: string,
+    yes: Omit<DialogButton<true>, 'answer'>
+  ): Promise<boolean> {
+    const buttons = [{ ...yes, answer: true }];
+    return (await this.ask({ title, message, buttons, dismiss: t('action.cancel') })) ?? false;
+  }
+
+  async confirmDiscard(): Promise<boolean> {
+    const answer = await this.ask({
+      title: t('discard.title'),
+      message: t('discard.message'),
+      buttons: [{ label: t('discard.yes'), answer: true, variant: 'danger' }],
+      dismiss: t('discard.no'),
+    });
+    return answer ?? false;
+  }
+
+  openSheet(content: ReactElement): void {
+    if (!this.sheet.get()) this.sheet.set({ content, closing: false, isDirty: false });
+  }
+
+  changeSheet(change: Partial<Pick<Sheet, 'closing' | 'isDirty'>>): void {
+    const sheet = this.sheet.get();
+    if (sheet) this.sheet.set({ ...sheet, ...change });
+  }
+
+  closeSheet(): void {
+    this.changeSheet({ closing: true });
+  }
+
+  /** Closes the sheet, after a question if that would lose what was typed. */
+  async leaveSheet(): Promise<void> {
+    const sheet = this.sheet.get();
+    if (!sheet || sheet.closing) return;
+    if (!sheet.isDirty || (await this.confirmDiscard())) this.closeSheet();
+  }
+}
