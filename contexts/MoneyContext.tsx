@@ -12,11 +12,11 @@ const MoneyContext = createContext<MoneyFormat | undefined>(undefined);
 export function MoneyProvider({ children }: PropsWithChildren): ReactElement {
   const currency = useLedgerState(({ root }) => root.profile?.currency ?? DEFAULT_CURRENCY);
   const [{ languageTag, decimalSeparator }] = useLocales();
-  const moneyFormat = useMemo(
+  const money = useMemo(
     () => createMoneyFormat(currency, languageTag, decimalSeparator),
     [currency, languageTag, decimalSeparator]
   );
-  return <MoneyContext value={moneyFormat}>{children}</MoneyContext>;
+  return <MoneyContext value={money}>{children}</MoneyContext>;
 }
 
 export function useMoneyFormat(): MoneyFormat {

@@ -25,11 +25,7 @@ export function nameOfLine(line: Line): string {
 }
 
 /** Params for a sentence about a line. A deleted line gives the amount that it had. */
-export function lineParams(
-  name: string,
-  line: Line,
-  moneyFormat: MoneyFormat
-): Record<string, string> {
-  const amount = formatMoney(Math.abs(valueOf({ ...line, deleted: false })), moneyFormat);
+export function lineParams(name: string, line: Line, money: MoneyFormat): Record<string, string> {
+  const amount = formatMoney(Math.abs(valueOf({ ...line, deleted: false })), money);
   return { name, what: nameOfLine(line), amount, day: formatDay(line.date) };
 }

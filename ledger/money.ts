@@ -23,25 +23,23 @@ export function createMoneyFormat(
 }
 
 /** The size of an amount with no symbol, as it would be typed. */
-export function formatAmount(amount: number, moneyFormat: MoneyFormat): string {
+export function formatAmount(amount: number, money: MoneyFormat): string {
   const minor = Math.abs(amount) % 100;
-  const whole = moneyFormat.groupDigits((Math.abs(amount) - minor) / 100);
-  return minor === 0
-    ? whole
-    : `${whole}${moneyFormat.decimalMark}${String(minor).padStart(2, '0')}`;
+  const whole = money.groupDigits((Math.abs(amount) - minor) / 100);
+  return minor === 0 ? whole : `${whole}${money.decimalMark}${String(minor).padStart(2, '0')}`;
 }
 
-export function formatMoney(amount: number, moneyFormat: MoneyFormat): string {
-  return `${amount < 0 ? '−' : ''}${moneyFormat.currency}${formatAmount(amount, moneyFormat)}`;
+export function formatMoney(amount: number, money: MoneyFormat): string {
+  return `${amount < 0 ? '−' : ''}${money.currency}${formatAmount(amount, money)}`;
 }
 
-export function formatSignedMoney(amount: number, moneyFormat: MoneyFormat): string {
-  return `${amount > 0 ? '+' : ''}${formatMoney(amount, moneyFormat)}`;
+export function formatSignedMoney(amount: number, money: MoneyFormat): string {
+  return `${amount > 0 ? '+' : ''}${formatMoney(amount, money)}`;
 }
 
-export function formatBalance(balance: number, moneyFormat: MoneyFormat): string {
+export function formatBalance(balance: number, money: MoneyFormat): string {
   if (balance === 0) return t('balance.clear');
-  const amount = formatMoney(Math.abs(balance), moneyFormat);
+  const amount = formatMoney(Math.abs(balance), money);
   return t(balance > 0 ? 'balance.toPay' : 'balance.owes', { amount });
 }
 

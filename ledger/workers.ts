@@ -3,6 +3,7 @@ import { t } from '~/locales';
 import { timestampAfter, type RuleContext } from './context';
 import { shiftDay } from './dates';
 import { assertAmount, newEntry } from './entries';
+import { formatMoney, type MoneyFormat } from './money';
 import type { Entry, Worker } from './records';
 
 export type WorkerDraft = Pick<Worker, 'name' | 'phone' | 'dailyWage' | 'group'>;
@@ -42,4 +43,10 @@ export function nameWithGroup({ name, group }: Worker): string {
 export function leftOutWarnings(leftOut: Worker[]): string[] {
   if (leftOut.length === 0) return [];
   return [t('damage.leftOut', { names: leftOut.map(({ name }) => name).join(', ') })];
+}
+
+/** For example "₹500 a day · North field". */
+export function describeWorker({ dailyWage, group, archived }: Worker, money: MoneyFormat): string {
+  const rate = t('workers.rate', { wage: formatMoney(dailyWage, money) });
+  return [rate, group, archived && t('workers.archived')].filter(Boolean).join(' · ');
 }

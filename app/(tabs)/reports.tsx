@@ -2,7 +2,7 @@ import { useState, type ReactElement } from 'react';
 import { ActivityIndicator } from 'react-native';
 
 import { Button, ButtonRow } from '~/components/common/Button';
-import { EmptyMessage } from '~/components/common/EmptyMessage';
+import { EmptyMessage } from '~/components/common/EmptyState';
 import { LinkRow } from '~/components/common/LinkRow';
 import { Screen } from '~/components/common/Screen';
 import { RangePicker, type Range } from '~/components/reports/RangePicker';

@@ -3,11 +3,11 @@ import type { ReactElement } from 'react';
 import { CashList } from '~/components/advances/CashList';
 import { groupAdvanceLink } from '~/components/advances/groupAdvanceLink';
 import { Button } from '~/components/common/Button';
-import { EmptyMessage } from '~/components/common/EmptyMessage';
+import { EmptyMessage } from '~/components/common/EmptyState';
 import { Screen } from '~/components/common/Screen';
 import { useToday } from '~/contexts/TodayContext';
+import { useCashBook } from '~/hooks/attendance/useDayBook';
 import { useDayParam } from '~/hooks/common/useDayParam';
-import { useCashBook } from '~/hooks/entries/useCashBook';
 import { t } from '~/locales';
 
 export default function CashOut(): ReactElement {

@@ -5,7 +5,7 @@ import { EmptyState } from '~/components/common/EmptyState';
 import { TotalCard } from '~/components/common/Figures';
 import { RowList } from '~/components/common/ScrollContent';
 import { iconOf, RecordCard } from '~/components/entries/LineRow';
-import { useLineTap } from '~/components/entries/useLineTap';
+import { useLineTap } from '~/components/entries/useEntryForm';
 import { openSettlement } from '~/components/settlements/openSettlement';
 import { DamageNotice } from '~/components/workers/DamageNotice';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
@@ -51,7 +51,7 @@ export function CashList({ dayBook }: { dayBook: DayBook }): ReactElement {
 }
 
 function CashRow({ worker, record }: CashItem): ReactElement {
-  const moneyFormat = useMoneyFormat();
+  const money = useMoneyFormat();
   const tapLine = useLineTap();
   const who = [worker.group, worker.archived && t('workers.archived')];
   return isEntry(record) ? (
@@ -59,7 +59,7 @@ function CashRow({ worker, record }: CashItem): ReactElement {
       icon={iconOf(record)}
       title={worker.name}
       details={[...who, record.note]}
-      amount={formatMoney(record.amount, moneyFormat)}
+      amount={formatMoney(record.amount, money)}
       locked={record.settlementId !== undefined}
       onPress={() => tapLine(worker, record)}
     />
@@ -68,7 +68,7 @@ function CashRow({ worker, record }: CashItem): ReactElement {
       icon={['cash-check', 'green']}
       title={worker.name}
       details={[t('report.wagesPaid'), ...who]}
-      amount={formatMoney(record.paid, moneyFormat)}
+      amount={formatMoney(record.paid, money)}
       onPress={() => openSettlement(record)}
     />
   );

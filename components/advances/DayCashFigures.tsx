@@ -13,7 +13,7 @@ import { plural, t } from '~/locales';
 
 export function DayCashFigures({ date, rows }: { date: Day; rows: DayRow[] }): ReactElement {
   const today = useToday();
-  const moneyFormat = useMoneyFormat();
+  const money = useMoneyFormat();
   const { advanced, workersAdvanced, wagesPaid, out } = dayCash(rows);
   return (
     <>
@@ -24,14 +24,14 @@ export function DayCashFigures({ date, rows }: { date: Day; rows: DayRow[] }): R
         })}
       </Text>
       <Text size={isLongAmount(advanced) ? 'title' : 'total'} tone="accent" bold>
-        {formatMoney(advanced, moneyFormat)}
+        {formatMoney(advanced, money)}
       </Text>
       {wagesPaid > 0 && (
         <FigureGrid
           columns={2}
           figures={[
-            { label: t('report.wagesPaid'), value: formatMoney(wagesPaid, moneyFormat) },
-            { label: t('cash.out'), value: formatMoney(out, moneyFormat) },
+            { label: t('report.wagesPaid'), value: formatMoney(wagesPaid, money) },
+            { label: t('cash.out'), value: formatMoney(out, money) },
           ]}
         />
       )}

@@ -23,18 +23,18 @@ import { plural, t } from '~/locales';
 import { WorkerChecklist } from './WorkerChecklist';
 
 export function GroupAdvanceForm({ date }: { date: Day }): ReactElement {
-  const moneyFormat = useMoneyFormat();
+  const money = useMoneyFormat();
   const { add } = useEntryActions();
   const workers = useWorkers().filter(({ archived }) => !archived);
   const [ticked, setTicked] = useState<ReadonlySet<string>>(new Set());
   const selected = workers.filter(({ id }) => ticked.has(id));
-  const { control, formState, submit } = useZodForm(entrySchema(moneyFormat), {
+  const { control, formState, submit } = useZodForm(entrySchema(money), {
     type: 'advance',
     amount: '',
     date,
     note: '',
   });
-  const each = tryParseAmount(useWatch({ control, name: 'amount' }), moneyFormat, ENTRY_RANGE) ?? 0;
+  const each = tryParseAmount(useWatch({ control, name: 'amount' }), money, ENTRY_RANGE) ?? 0;
   const closeSaved = useDiscardGuard(formState.isDirty || selected.length > 0);
 
   const save = (): Promise<ActionResult> =>
@@ -56,7 +56,7 @@ export function GroupAdvanceForm({ date }: { date: Day }): ReactElement {
           <FigureLine
             bold
             label={t('group.total', { workers: plural('count.workers', selected.length) })}
-            value={formatMoney(each * selected.length, moneyFormat)}
+            value={formatMoney(each * selected.length, money)}
           />
           <Button label={t('action.save')} onPress={save} />
         </>

@@ -18,3 +18,8 @@ export function EmptyState({ icon, text, children }: Props): ReactElement {
     </View>
   );
 }
+
+/** Says why a screen has nothing to show. While that is still being read, it shows nothing. */
+export function EmptyMessage({ text }: { text: string | undefined }): ReactElement | null {
+  return text ? <EmptyState icon="information-outline" text={text} /> : null;
+}

@@ -20,7 +20,7 @@ type Props = {
 };
 
 export function BalanceAfter({ name, before, type, amount = 0 }: Props): ReactElement {
-  const moneyFormat = useMoneyFormat();
+  const money = useMoneyFormat();
   const excess = type === 'advance' ? excessOverDue(amount, before) : 0;
   return (
     <View className="min-h-14 justify-center rounded-xl bg-tint px-3 py-2">
@@ -30,7 +30,7 @@ export function BalanceAfter({ name, before, type, amount = 0 }: Props): ReactEl
       {excess > 0 && (
         <Notice
           kind="warning"
-          text={t('entry.beyondDue', { amount: formatMoney(excess, moneyFormat), name })}
+          text={t('entry.beyondDue', { amount: formatMoney(excess, money), name })}
         />
       )}
     </View>

@@ -32,7 +32,7 @@ const SHORT_SCREEN = 700;
 type Props = { worker: Worker; date: Day; entry?: Entry };
 
 export function EntryForm({ worker, date, entry }: Props): ReactElement {
-  const moneyFormat = useMoneyFormat();
+  const money = useMoneyFormat();
   const overlays = useOverlays();
   const actions = useEntryActions();
   // Once saved, the balance holds this entry: the sheet must not count it again as it slides away.
@@ -40,9 +40,9 @@ export function EntryForm({ worker, date, entry }: Props): ReactElement {
   const liveAccount = useAccount(worker.id);
   const account = accountAtSave ?? liveAccount;
   const short = useWindowDimensions().height < SHORT_SCREEN;
-  const { control, setValue, formState, submit, action } = useZodForm(entrySchema(moneyFormat), {
+  const { control, setValue, formState, submit, action } = useZodForm(entrySchema(money), {
     type: entry?.type ?? 'advance',
-    amount: entry ? formatAmount(entry.amount, moneyFormat) : '',
+    amount: entry ? formatAmount(entry.amount, money) : '',
     date,
     note: entry?.note ?? '',
   });
@@ -96,7 +96,7 @@ export function EntryForm({ worker, date, entry }: Props): ReactElement {
             name={worker.name}
             before={balanceOf(account) - (entry ? valueOf(entry) : 0)}
             type={type}
-            amount={tryParseAmount(typedAmount, moneyFormat, ENTRY_RANGE)}
+            amount={tryParseAmount(typedAmount, money, ENTRY_RANGE)}
           />
         )}
         <DateAndNote control={control} />

@@ -10,7 +10,7 @@ import { formatAmount, formatMoney } from '~/ledger/money';
 type Props = { workerId: string; onPick: (typed: string) => void };
 
 export function QuickAmounts({ workerId, onPick }: Props): ReactElement {
-  const moneyFormat = useMoneyFormat();
+  const money = useMoneyFormat();
   const last = useLastAdvance(workerId);
   if (!last) return <View className="h-12" />;
   return (
@@ -18,8 +18,8 @@ export function QuickAmounts({ workerId, onPick }: Props): ReactElement {
       {quickAmounts(last.amount).map((amount) => (
         <Chip
           key={amount}
-          label={formatMoney(amount, moneyFormat)}
-          onPress={() => onPick(formatAmount(amount, moneyFormat))}
+          label={formatMoney(amount, money)}
+          onPress={() => onPick(formatAmount(amount, money))}
         />
       ))}
     </ChipRow>

@@ -10,7 +10,7 @@ import type { Line, Worker } from '~/ledger/records';
 import { t } from '~/locales';
 
 import { LineRow } from './LineRow';
-import { useLineTap } from './useLineTap';
+import { useLineTap } from './useEntryForm';
 
 type Props = PropsWithChildren<{ worker: Worker; line: Line; late?: boolean }>;
 

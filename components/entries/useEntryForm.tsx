@@ -1,7 +1,10 @@
 import { useCallback } from 'react';
 
 import { useOverlays } from '~/contexts/OverlayContext';
-import type { Day, Entry, Worker } from '~/ledger/records';
+import { useAction } from '~/hooks/common/useAction';
+import { useEntryActions } from '~/hooks/entries/useEntryActions';
+import { assertOpen } from '~/ledger/errors';
+import { isEntry, type Day, type Entry, type Line, type Worker } from '~/ledger/records';
 
 import { EntryForm } from './EntryForm';
 
@@ -14,4 +17,17 @@ export function useEntryForm(): OpenEntryForm {
       overlays.openSheet(<EntryForm worker={worker} date={date} entry={entry} />),
     [overlays]
   );
+}
+
+/** A tap edits an open entry, offers to remove an open day, and explains a lock. */
+export function useLineTap(): (worker: Worker, line: Line) => void {
+  const { run } = useAction();
+  const openForm = useEntryForm();
+  const { remove } = useEntryActions();
+  return (worker, line) =>
+    run(async () => {
+      assertOpen(line);
+      if (isEntry(line)) openForm(worker, line.date, line);
+      else await remove(worker, line);
+    });
 }

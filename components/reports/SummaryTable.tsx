@@ -63,13 +63,13 @@ export function SummaryTable({ report, header, empty }: Props): ReactElement {
 type SetProps = { figures: Figures; which: readonly FigureName[]; columns: number };
 
 function FigureSet({ figures, which, columns }: SetProps): ReactElement {
-  const moneyFormat = useMoneyFormat();
+  const money = useMoneyFormat();
   return (
     <FigureGrid
       columns={columns}
       figures={which.map((figure) => ({
         label: t(`figure.${figure}`),
-        value: figureText(figures, figure, moneyFormat),
+        value: figureText(figures, figure, money),
         tone: figure === 'balance' ? toneOf(figures.balance) : undefined,
       }))}
     />

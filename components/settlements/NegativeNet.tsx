@@ -18,12 +18,12 @@ export function NegativeNet({
   worker: Worker;
   plan: SettlementPlan;
 }): ReactElement {
-  const moneyFormat = useMoneyFormat();
+  const money = useMoneyFormat();
   const openForm = useEntryForm();
   const params = {
     name: worker.name,
-    owed: formatMoney(-plan.net, moneyFormat),
-    zero: formatMoney(0, moneyFormat),
+    owed: formatMoney(-plan.net, money),
+    zero: formatMoney(0, money),
   };
   return (
     <View className="gap-2 rounded-xl border border-red p-3">

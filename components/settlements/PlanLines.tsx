@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { SectionTitle } from '~/components/common/Figures';
 import { RowList } from '~/components/common/ScrollContent';
 import { LineRow } from '~/components/entries/LineRow';
-import { useLineTap } from '~/components/entries/useLineTap';
+import { useLineTap } from '~/components/entries/useEntryForm';
 import { isAdvance, type Line, type Worker } from '~/ledger/records';
 import { isLate, type SettlementPlan } from '~/ledger/settlement';
 import { t } from '~/locales';

@@ -3,7 +3,7 @@ import { useWatch } from 'react-hook-form';
 import { View } from 'react-native';
 
 import { Button } from '~/components/common/Button';
-import { EmptyMessage } from '~/components/common/EmptyMessage';
+import { EmptyMessage } from '~/components/common/EmptyState';
 import { Screen } from '~/components/common/Screen';
 import { ScrollContent } from '~/components/common/ScrollContent';
 import { AmountField } from '~/components/forms/FormField';
@@ -47,14 +47,14 @@ export function SettleForm({ title, account, plan, error, period }: Props): Reac
   const { worker } = account;
   const ledger = useLedger();
   const { toast } = useOverlays();
-  const moneyFormat = useMoneyFormat();
+  const money = useMoneyFormat();
   const net = plan?.net ?? 0;
   const range = payableRange(net);
-  const usual = formatAmount(defaultPayment(net), moneyFormat);
-  const { control, formState, reset, submit } = useZodForm(paymentSchema(moneyFormat, range), {
+  const usual = formatAmount(defaultPayment(net), money);
+  const { control, formState, reset, submit } = useZodForm(paymentSchema(money, range), {
     paid: usual,
   });
-  const paid = tryParseAmount(useWatch({ control, name: 'paid' }), moneyFormat, range);
+  const paid = tryParseAmount(useWatch({ control, name: 'paid' }), money, range);
   const owes = net < 0;
 
   // "Paid now" follows the net until the owner types another figure.
@@ -80,10 +80,7 @@ export function SettleForm({ title, account, plan, error, period }: Props): Reac
     submit(async (payment) => {
       const settlement = await confirmSettlement(ledger, plan, payment.paid);
       toast.set({
-        text: t('settle.done', {
-          name: worker.name,
-          paid: formatMoney(settlement.paid, moneyFormat),
-        }),
+        text: t('settle.done', { name: worker.name, paid: formatMoney(settlement.paid, money) }),
       });
       closeSaved(settlementPage(settlement));
     });

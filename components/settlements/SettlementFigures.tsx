@@ -13,15 +13,15 @@ type Props = PropsWithChildren<{ figures: Tally & { broughtForward: number; net:
 
 /** The figures that add up to the net. Its children go below the net. */
 export function SettlementFigures({ figures, children }: Props): ReactElement {
-  const moneyFormat = useMoneyFormat();
+  const money = useMoneyFormat();
   const line = (figure: Exclude<keyof Props['figures'], 'value'>, amount: number): ReactElement => (
-    <FigureLine label={t(`figure.${figure}`)} value={formatMoney(amount, moneyFormat)} />
+    <FigureLine label={t(`figure.${figure}`)} value={formatMoney(amount, money)} />
   );
   return (
     <View className="rounded-xl bg-card px-4 py-2">
       <FigureLine
         label={t('figure.daysWorked')}
-        value={formatDayCount(figures.daysWorked, moneyFormat)}
+        value={formatDayCount(figures.daysWorked, money)}
       />
       {line('gross', figures.gross)}
       {figures.bonus > 0 && line('bonus', figures.bonus)}
@@ -35,7 +35,7 @@ export function SettlementFigures({ figures, children }: Props): ReactElement {
               size="label"
               tone="muted"
               label={t(`figure.${type}`)}
-              value={formatMoney(-figures[type], moneyFormat)}
+              value={formatMoney(-figures[type], money)}
             />
           ))}
       </View>
@@ -46,7 +46,7 @@ export function SettlementFigures({ figures, children }: Props): ReactElement {
           bold
           tone={toneOf(figures.net)}
           label={t('figure.net')}
-          value={formatMoney(figures.net, moneyFormat)}
+          value={formatMoney(figures.net, money)}
         />
       </View>
       {children}

@@ -12,7 +12,7 @@ import { t } from '~/locales';
 import { openSettlement } from './openSettlement';
 
 export function SettlementRow({ settlement }: { settlement: Settlement }): ReactElement {
-  const moneyFormat = useMoneyFormat();
+  const money = useMoneyFormat();
   return (
     <View className="mb-2">
       <RecordCard
@@ -20,13 +20,13 @@ export function SettlementRow({ settlement }: { settlement: Settlement }): React
         title={formatSettledPeriod(settlement)}
         details={[
           t('settlement.summary', {
-            days: formatDayCount(settlement.daysWorked, moneyFormat),
-            deductions: formatMoney(settlement.deductions, moneyFormat),
+            days: formatDayCount(settlement.daysWorked, money),
+            deductions: formatMoney(settlement.deductions, money),
           }),
           settlement.carryForward !== 0 &&
-            t('settlement.carried', { amount: formatMoney(settlement.carryForward, moneyFormat) }),
+            t('settlement.carried', { amount: formatMoney(settlement.carryForward, money) }),
         ]}
-        amount={formatMoney(settlement.paid, moneyFormat)}
+        amount={formatMoney(settlement.paid, money)}
         onPress={() => openSettlement(settlement)}>
         <Text size="hint" tone="muted">
           {t('figure.paid')}

@@ -24,7 +24,7 @@ export function SlipLines({
   detail: { account, settlement, locked },
   onUndo,
 }: Props): ReactElement {
-  const moneyFormat = useMoneyFormat();
+  const money = useMoneyFormat();
   const { worker } = account;
   const { totals, flagged } = slipReport(worker, settlement, locked);
   const header = (
@@ -32,7 +32,7 @@ export function SlipLines({
       <Text bold>{`${worker.name} · ${formatSettledPeriod(settlement)}`}</Text>
       {flagged && <Notice kind="error" text={t('settlement.flagged')} />}
       <SettlementFigures figures={totals}>
-        <FigureLine bold label={t('figure.paid')} value={formatMoney(totals.paid, moneyFormat)} />
+        <FigureLine bold label={t('figure.paid')} value={formatMoney(totals.paid, money)} />
       </SettlementFigures>
       <CarriedForward amount={totals.balance} />
       {canUndo(account, settlement, locked) && (

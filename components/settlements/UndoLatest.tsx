@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 
 import { LinkRow } from '~/components/common/LinkRow';
-import { useUndoSettlement } from '~/hooks/settlements/useUndoSettlement';
+import { useUndoSettlement } from '~/hooks/settlements/useSettlements';
 import type { Account } from '~/ledger/balance';
 import { formatSettledPeriod } from '~/ledger/settlement';
 import { t } from '~/locales';

@@ -1,7 +1,7 @@
 import type { PropsWithChildren, ReactElement } from 'react';
+import { ScrollView, View } from 'react-native';
 
 import { Button } from '~/components/common/Button';
-import { DialogCard } from '~/components/common/DialogCard';
 import { TapGuard } from '~/components/common/TapGuard';
 import { Text } from '~/components/common/Text';
 import { useOverlays } from '~/contexts/OverlayContext';
@@ -41,5 +41,18 @@ function Dialog({ title, message, buttons, dismiss, resolve }: PendingDialog): R
       </DialogCard>
       <TapGuard shown={title} />
     </DialogLayer>
+  );
+}
+
+/** A card in the middle of a dimmed screen. */
+function DialogCard({ children }: PropsWithChildren): ReactElement {
+  return (
+    <View className="flex-1 items-center justify-center bg-black/50 px-4 py-12">
+      <ScrollView
+        className="w-full max-w-sm grow-0 rounded-2xl bg-page"
+        contentContainerClassName="gap-2 p-4">
+        {children}
+      </ScrollView>
+    </View>
   );
 }

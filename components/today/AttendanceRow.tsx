@@ -27,7 +27,7 @@ export const AttendanceRow = memo(function AttendanceRow(props: Props): ReactEle
   const { worker, date, dayBook, marking } = props;
   const { id, name, group } = worker;
   const today = useToday();
-  const moneyFormat = useMoneyFormat();
+  const money = useMoneyFormat();
   const openForm = useEntryForm();
   const row = useDayRow(dayBook, id);
   const disabled = date > today || row?.account.damaged === true;
@@ -40,7 +40,7 @@ export const AttendanceRow = memo(function AttendanceRow(props: Props): ReactEle
   const given =
     row?.advanced &&
     t(date === today ? 'today.givenToday' : 'today.given', {
-      amount: formatMoney(row.advanced, moneyFormat),
+      amount: formatMoney(row.advanced, money),
     });
   return (
     <View
@@ -72,11 +72,11 @@ export const AttendanceRow = memo(function AttendanceRow(props: Props): ReactEle
           disabled={disabled}
           onPress={addEntry}
           className="ml-1 w-11 items-center justify-center rounded-full border border-brand bg-tint">
-          {moneyFormat.currency.length > 2 ? (
+          {money.currency.length > 2 ? (
             <Icon name="cash" tone="accent" />
           ) : (
             <Text size="button" tone="accent" bold>
-              {moneyFormat.currency}
+              {money.currency}
             </Text>
           )}
         </Touchable>

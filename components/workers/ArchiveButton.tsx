@@ -19,14 +19,14 @@ export function ArchiveButton({
 }): ReactElement {
   const ledger = useLedger();
   const overlays = useOverlays();
-  const moneyFormat = useMoneyFormat();
+  const money = useMoneyFormat();
   const { run } = useAction();
   const { id, name, archived } = account.worker;
   const balance = balanceOf(account);
 
   const toggle = async (): Promise<void> => {
     if (!archived && balance !== 0) {
-      const warning = t('archive.warning', { name, balance: formatBalance(balance, moneyFormat) });
+      const warning = t('archive.warning', { name, balance: formatBalance(balance, money) });
       const yes = { label: t('archive.anyway'), variant: 'danger' } as const;
       if (!(await overlays.confirm(t('archive.title'), warning, yes))) return;
     }

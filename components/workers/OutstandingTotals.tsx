@@ -8,7 +8,7 @@ import { formatMoney } from '~/ledger/money';
 import { plural, t } from '~/locales';
 
 export function OutstandingTotals({ accounts }: { accounts: Account[] }): ReactElement {
-  const moneyFormat = useMoneyFormat();
+  const money = useMoneyFormat();
   const { toPay, owed } = outstanding(accounts);
   const archived = accounts.filter((one) => one.worker.archived && balanceOf(one) !== 0).length;
   return (
@@ -20,14 +20,9 @@ export function OutstandingTotals({ accounts }: { accounts: Account[] }): ReactE
             size: 'title',
             tone: 'green',
             label: t('workers.toPay'),
-            value: formatMoney(toPay, moneyFormat),
+            value: formatMoney(toPay, money),
           },
-          {
-            size: 'title',
-            tone: 'red',
-            label: t('workers.owed'),
-            value: formatMoney(owed, moneyFormat),
-          },
+          { size: 'title', tone: 'red', label: t('workers.owed'), value: formatMoney(owed, money) },
         ]}
       />
       {archived > 0 && (

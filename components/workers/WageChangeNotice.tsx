@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 
 import { Notice } from '~/components/common/Notice';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
-import { useWorkerPage } from '~/hooks/workers/useWorkerPage';
+import { useWorkerPage } from '~/hooks/workers/useAccounts';
 import { ENTRY_RANGE, tryParseAmount } from '~/ledger/input/parseAmount';
 import { isAttendance, type Worker } from '~/ledger/records';
 import { plural } from '~/locales';

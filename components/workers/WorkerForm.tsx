@@ -26,18 +26,18 @@ import { WageChangeNotice } from './WageChangeNotice';
 /** With `account` it edits that worker. */
 export function WorkerForm({ account }: { account?: Account }): ReactElement {
   const worker = account?.worker;
-  const moneyFormat = useMoneyFormat();
+  const money = useMoneyFormat();
   const others = useWorkers().filter(({ id }) => id !== worker?.id);
   const saveWorker = useSaveWorker(worker);
   const initial: WorkerFormValues = {
     name: worker?.name ?? '',
     phone: worker?.phone ?? '',
-    dailyWage: worker ? formatAmount(worker.dailyWage, moneyFormat) : '',
+    dailyWage: worker ? formatAmount(worker.dailyWage, money) : '',
     group: worker?.group ?? '',
     opening: '',
     openingSide: 'owes',
   };
-  const form = useZodForm(workerSchema(moneyFormat), initial);
+  const form = useZodForm(workerSchema(money), initial);
   const { control, formState } = form;
   const [name, wage, group] = useWatch({ control, name: ['name', 'dailyWage', 'group'] });
   const closeSaved = useDiscardGuard(formState.isDirty);

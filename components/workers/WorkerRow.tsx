@@ -10,9 +10,8 @@ import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useToday } from '~/contexts/TodayContext';
 import type { Account } from '~/ledger/balance';
 import { formatShortDay } from '~/ledger/dates';
+import { describeWorker } from '~/ledger/workers';
 import { t } from '~/locales';
-
-import { describeWorker } from './describeWorker';
 
 export const WorkerRow = memo(function WorkerRow({ account }: { account: Account }): ReactElement {
   const { worker, lastSettlement } = account;

@@ -13,13 +13,12 @@ import { balanceOf } from '~/ledger/balance';
 import { formatShortDay } from '~/ledger/dates';
 import { formatMoney } from '~/ledger/money';
 import { formatSettledPeriod } from '~/ledger/settlement';
+import { describeWorker } from '~/ledger/workers';
 import { t } from '~/locales';
 import type { WorkerPage } from '~/services/queries/workerPage';
 
-import { describeWorker } from './describeWorker';
-
 export function WorkerSummary({ page: { account, sums } }: { page: WorkerPage }): ReactElement {
-  const moneyFormat = useMoneyFormat();
+  const money = useMoneyFormat();
   const today = useToday();
   const { worker, totals, lastSettlement, flagged } = account;
   const balance = balanceOf(account);
@@ -34,15 +33,12 @@ export function WorkerSummary({ page: { account, sums } }: { page: WorkerPage })
     <View className="gap-2">
       <TotalCard>
         <Text size="label">
-          {[describeWorker(worker, moneyFormat), worker.phone].filter(Boolean).join(' · ')}
+          {[describeWorker(worker, money), worker.phone].filter(Boolean).join(' · ')}
         </Text>
         <Balance amount={balance} size={isLongAmount(balance) ? 'title' : 'total'} bold />
         <FigureGrid
           columns={3}
-          figures={parts.map(([label, amount]) => ({
-            label,
-            value: formatMoney(amount, moneyFormat),
-          }))}
+          figures={parts.map(([label, amount]) => ({ label, value: formatMoney(amount, money) }))}
         />
       </TotalCard>
       {flagged.map((settlement) => (
@@ -59,7 +55,7 @@ export function WorkerSummary({ page: { account, sums } }: { page: WorkerPage })
         <LinkRow
           icon="lock"
           label={t('settlement.settledTo', { day: formatShortDay(lastSettlement.toDate, today) })}
-          detail={t('settlement.seeAll', { paid: formatMoney(lastSettlement.paid, moneyFormat) })}
+          detail={t('settlement.seeAll', { paid: formatMoney(lastSettlement.paid, money) })}
           onPress={() => router.navigate(`/workers/${worker.id}/settlements`)}
         />
       )}

@@ -2,7 +2,7 @@ import { useIsFocused } from 'expo-router';
 import { useEffect, useState, useSyncExternalStore } from 'react';
 
 import { useLedger } from '~/contexts/LedgerContext';
-import { watchQuery } from '~/hooks/ledger/useLedgerQuery';
+import { useLedgerQuery, watchQuery, type QueryResult } from '~/hooks/ledger/useLedgerQuery';
 import type { DayRow } from '~/ledger/dayBook';
 import type { Day } from '~/ledger/records';
 import { Observable } from '~/services/observable';
@@ -41,4 +41,8 @@ export function useDayBook(date: Day): DayBookQuery {
 
 export function useDayRow(dayBook: ObservableDayBook, workerId: string): DayRow | undefined {
   return useSyncExternalStore(dayBook.subscribe, () => dayBook.get()?.rows.get(workerId));
+}
+
+export function useCashBook(date: Day): QueryResult<DayBook> {
+  return useLedgerQuery(readDayBook, date);
 }

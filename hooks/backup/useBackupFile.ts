@@ -22,7 +22,7 @@ export function useSaveBackupFile(): FileAction {
 export function useRestoreFromFile(): FileAction {
   const ledger = useLedger();
   const overlays = useOverlays();
-  const moneyFormat = useMoneyFormat();
+  const money = useMoneyFormat();
   return useFileAction('restore.failed', async () => {
     const backup = await pickBackupFile();
     if (!backup) return;
@@ -30,7 +30,7 @@ export function useRestoreFromFile(): FileAction {
     const report = (title: string, ending: string[]): void =>
       void overlays.alert(
         title,
-        [broughtIn(merged), ...mergeWarnings(merged, moneyFormat), ...ending].join('\n\n')
+        [broughtIn(merged), ...mergeWarnings(merged, money), ...ending].join('\n\n')
       );
     try {
       await mergeBackup(ledger, backup, { onWorkerMerged: (item) => merged.push(item) });

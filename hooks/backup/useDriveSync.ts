@@ -33,7 +33,7 @@ const RETRIES = 4;
 export function useDriveSync(): DriveSync {
   const ledger = useLedger();
   const overlays = useOverlays();
-  const moneyFormat = useMoneyFormat();
+  const money = useMoneyFormat();
   const connected = useProfile()?.driveConnected ?? false;
   const queued = useLedgerState(({ root }) => root.sync.queued);
   const [online, setOnline] = useState(true);
@@ -59,7 +59,7 @@ export function useDriveSync(): DriveSync {
   const showOutcome = ({ purpose, merged }: Run, result: SyncResult | undefined): void => {
     const asked = purpose !== 'auto';
     const leftOut = asked && result ? leftOutWarnings(result.leftOut) : [];
-    const warnings = [...mergeWarnings(merged, moneyFormat), ...leftOut];
+    const warnings = [...mergeWarnings(merged, money), ...leftOut];
     if (purpose === 'restore' && result) {
       const summary = result.foundBackup ? broughtIn(merged) : t('restore.noBackup');
       void overlays.alert(t('restore.done'), [summary, ...warnings].join('\n\n'));

@@ -12,16 +12,16 @@ import { explainLock } from '~/services/overlays/lockDialogs';
 export function useErrorAlert(title: TextKey = 'failure.title'): (error: unknown) => 'failed' {
   const ledger = useLedger();
   const overlays = useOverlays();
-  const moneyFormat = useMoneyFormat();
+  const money = useMoneyFormat();
   return useCallback(
     function showError(error: unknown): 'failed' {
       if (error instanceof LockedError) {
-        explainLock({ ledger, overlays, moneyFormat }, error.line).catch(showError);
+        explainLock({ ledger, overlays, money }, error.line).catch(showError);
       } else {
         void overlays.alert(t(title), errorMessage(error));
       }
       return 'failed';
     },
-    [ledger, overlays, moneyFormat, title]
+    [ledger, overlays, money, title]
   );
 }

@@ -22,7 +22,7 @@ export type EntryActions = {
 export function useEntryActions(): EntryActions {
   const ledger = useLedger();
   const overlays = useOverlays();
-  const moneyFormat = useMoneyFormat();
+  const money = useMoneyFormat();
 
   const announce = (text: string, undo: () => Promise<void>): ActionResult => {
     overlays.toast.set({ text, undo });
@@ -34,7 +34,7 @@ export function useEntryActions(): EntryActions {
     if (repeats.length === 0) return true;
     const message = plural('entry.repeat', repeats.length, {
       names: repeats.map(({ name }) => name).join(', '),
-      amount: formatMoney(draft.amount, moneyFormat),
+      amount: formatMoney(draft.amount, money),
       day: formatDay(draft.date),
     });
     return overlays.confirm(t('entry.repeatTitle'), message, { label: t('entry.repeatYes') });
@@ -45,7 +45,7 @@ export function useEntryActions(): EntryActions {
       const ids = workers.map(({ id }) => id);
       if (!(await allowRepeats(ids, draft))) return 'cancelled';
       const entries = await addEntries(ledger, ids, draft);
-      const params = lineParams(workers[0].name, entries[0], moneyFormat);
+      const params = lineParams(workers[0].name, entries[0], money);
       return announce(plural('entry.saved', entries.length, params), () =>
         deleteLines(ledger, entries)
       );
@@ -53,13 +53,13 @@ export function useEntryActions(): EntryActions {
 
     async change({ name }, entry, draft) {
       const earlier = await changeEntry(ledger, entry, draft);
-      const params = lineParams(name, { ...entry, ...draft }, moneyFormat);
+      const params = lineParams(name, { ...entry, ...draft }, money);
       return announce(t('entry.changed', params), () => undoLineChange(ledger, earlier));
     },
 
     async remove({ name }, line) {
       assertOpen(line);
-      const params = lineParams(name, line, moneyFormat);
+      const params = lineParams(name, line, money);
       const yes = { label: t('action.delete'), variant: 'danger' } as const;
       const message = t('entry.deleteMessage', params);
       if (!(await overlays.confirm(t('entry.deleteTitle'), message, yes))) return 'cancelled';

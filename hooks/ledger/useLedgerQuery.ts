@@ -1,5 +1,5 @@
 import { useIsFocused } from 'expo-router';
-import { useEffect, useState } from 'react';
+import { useEffect, useEffectEvent, useState } from 'react';
 
 import { useLedger } from '~/contexts/LedgerContext';
 import { errorMessage } from '~/services/errorMessage';
@@ -8,18 +8,27 @@ import type { Transaction } from '~/services/storage/transaction';
 
 export type LedgerQuery<Value> = (tx: Transaction) => Promise<Value>;
 export type QueryOutcome<Value> = { value?: Value; error?: string };
-/** While `outdated`, the value still answers the `read` before this one. */
+/** While `outdated`, the value is still that of the previous arguments. */
 export type QueryResult<Value> = QueryOutcome<Value> & { isStale: boolean };
 
-/** Reads now and after each change to the ledger, while the screen is shown. Memoise `read`. */
-export function useLedgerQuery<Value>(read: LedgerQuery<Value>): QueryResult<Value> {
+/** Reads now and after each change to the ledger, while the screen is shown. `args` are JSON. */
+export function useLedgerQuery<Args extends unknown[], Value>(
+  read: (tx: Transaction, ...args: Args) => Promise<Value>,
+  ...args: Args
+): QueryResult<Value> {
   const ledger = useLedger();
   const shown = useIsFocused();
-  const [last, setLast] = useState<QueryOutcome<Value> & { read?: LedgerQuery<Value> }>({});
-  useEffect(() => {
-    if (shown) return watchQuery(ledger, read, (outcome) => setLast({ ...outcome, read }));
-  }, [ledger, read, shown]);
-  return { value: last.value, error: last.error, isStale: last.read !== read };
+  const key = JSON.stringify(args);
+  const [last, setLast] = useState<QueryOutcome<Value> & { key?: string }>({});
+  const watch = useEffectEvent(() =>
+    watchQuery(
+      ledger,
+      (tx) => read(tx, ...args),
+      (outcome) => setLast({ ...outcome, key })
+    )
+  );
+  useEffect(() => (shown ? watch() : undefined), [ledger, key, shown]);
+  return { value: last.value, error: last.error, isStale: last.key !== key };
 }
 
 /** Re-runs `read` after each change, batching changes while one is queued. Returns an unsubscribe function. */

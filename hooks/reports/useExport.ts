@@ -37,7 +37,7 @@ export function useSlipExport(settlement: SettlementRef): Exporting {
 function useExport(read: LedgerQuery<Report>): Exporting {
   const ledger = useLedger();
   const overlays = useOverlays();
-  const moneyFormat = useMoneyFormat();
+  const money = useMoneyFormat();
   const businessName = useProfile()?.businessName;
   const { busy, run } = useAction('export.failed');
   const [making, setMaking] = useState<ReportFormat>();
@@ -62,10 +62,7 @@ function useExport(read: LedgerQuery<Report>): Exporting {
     setMaking(format);
     // Lets the spinner be drawn before the file is built in one long step.
     await new Promise((resolve) => requestAnimationFrame(() => setTimeout(resolve)));
-    await deviceFiles.share(
-      await reportWriters[format]({ report, businessName, moneyFormat }),
-      format
-    );
+    await deviceFiles.share(await reportWriters[format]({ report, businessName, money }), format);
   };
 
   return { making: busy ? making : undefined, share: (format) => run(() => make(format)) };

@@ -1,8 +1,11 @@
-import { useCallback } from 'react';
-
+import { useLedger } from '~/contexts/LedgerContext';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
+import { useOverlays } from '~/contexts/OverlayContext';
+import { useAction, type ActionResult } from '~/hooks/common/useAction';
 import { useLedgerQuery, type QueryResult } from '~/hooks/ledger/useLedgerQuery';
-import type { Day } from '~/ledger/records';
+import type { Day, Settlement, Worker } from '~/ledger/records';
 import type { SettlementPlan } from '~/ledger/settlement';
+import { askAndUndo } from '~/services/overlays/lockDialogs';
 import {
   readHistory,
   readPlan,
@@ -13,22 +16,26 @@ import {
 } from '~/services/queries/settlements';
 
 export function useSettlementPlan(workerId: string, to: Day): QueryResult<SettlementPlan> {
-  return useLedgerQuery(useCallback((tx) => readPlan(tx, workerId, to), [workerId, to]));
+  return useLedgerQuery(readPlan, workerId, to);
 }
 
-export function useSettlement({
-  id,
-  workerId,
-  toDate,
-}: SettlementRef): QueryResult<SettlementDetail> {
-  return useLedgerQuery(
-    useCallback((tx) => readSettlement(tx, { id, workerId, toDate }), [id, workerId, toDate])
-  );
+export function useSettlement(ref: SettlementRef): QueryResult<SettlementDetail> {
+  return useLedgerQuery(readSettlement, ref);
 }
 
 export function useSettlementHistory(
   workerId: string,
   months: number
 ): QueryResult<SettlementHistory> {
-  return useLedgerQuery(useCallback((tx) => readHistory(tx, workerId, months), [workerId, months]));
+  return useLedgerQuery(readHistory, workerId, months);
+}
+
+/** Asks about the cash, then undoes. */
+export function useUndoSettlement(): (
+  worker: Worker,
+  settlement: Settlement
+) => Promise<ActionResult> {
+  const tools = { ledger: useLedger(), overlays: useOverlays(), money: useMoneyFormat() };
+  const { run } = useAction();
+  return (worker, settlement) => run(() => askAndUndo(tools, worker, settlement));
 }

@@ -2,9 +2,11 @@ import { useIsFocused } from 'expo-router';
 import { useMemo, useState, useSyncExternalStore } from 'react';
 
 import { useLedger, useLedgerState } from '~/contexts/LedgerContext';
+import { useLedgerQuery, type QueryResult } from '~/hooks/ledger/useLedgerQuery';
 import type { Account } from '~/ledger/balance';
 import { byName } from '~/ledger/input/search';
 import type { Worker } from '~/ledger/records';
+import { readWorkerPage, type WorkerPage } from '~/services/queries/workerPage';
 import type { LedgerState } from '~/services/storage/openLedger';
 
 const neverChanges = (): (() => void) => () => {};
@@ -17,12 +19,12 @@ function useFocusedSelector<Value>(select: (state: LedgerState) => Value): Value
 }
 
 export function useAccountsById(): ReadonlyMap<string, Account> {
-  return useFocusedSelector(({ workerIndexes }) => workerIndexes);
+  return useFocusedSelector(({ indexes }) => indexes);
 }
 
 /** Subscribes even when unfocused, since a sheet belongs to no screen. */
 export function useAccount(workerId: string): Account | undefined {
-  const account = useLedgerState(({ workerIndexes }) => workerIndexes.get(workerId));
+  const account = useLedgerState(({ indexes }) => indexes.get(workerId));
   return account?.worker.deleted ? undefined : account;
 }
 
@@ -45,15 +47,19 @@ function useWorkersWhere(test: (account: Account) => boolean): Worker[] {
 }
 
 function workersWhere(test: (account: Account) => boolean): (state: LedgerState) => Worker[] {
-  let seen: LedgerState['workerIndexes'] | undefined;
+  let seen: LedgerState['indexes'] | undefined;
   let kept: Worker[] = [];
-  return ({ workerIndexes }) => {
-    if (workerIndexes === seen) return kept;
-    seen = workerIndexes;
-    const workers = [...workerIndexes.values()].filter(test).map(({ worker }) => worker);
+  return ({ indexes }) => {
+    if (indexes === seen) return kept;
+    seen = indexes;
+    const workers = [...indexes.values()].filter(test).map(({ worker }) => worker);
     if (workers.length !== kept.length || workers.some((worker, at) => worker !== kept[at])) {
       kept = workers;
     }
     return kept;
   };
+}
+
+export function useWorkerPage(workerId: string): QueryResult<WorkerPage> {
+  return useLedgerQuery(readWorkerPage, workerId);
 }

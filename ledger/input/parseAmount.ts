@@ -20,14 +20,14 @@ const COMMON_SYMBOL = /^(?:\p{Sc}|(?:rs|inr|रु|रू) ?\.?)/iu;
 const THOUSANDS_OR_LAKHS = /^(?:[1-9]\d{0,2}(?:_\d{3})+|[1-9]\d?(?:_\d{2})+_\d{3})$/;
 
 /** Reads an amount as people type it into minor units, or refuses it and names the cause. */
-export function parseAmount(typed: string, moneyFormat: MoneyFormat, range: AmountRange): number {
+export function parseAmount(typed: string, money: MoneyFormat, range: AmountRange): number {
   const refuse = (key: TextKey, params?: Record<string, string>): never => {
     throw new LedgerError('amount', t(key, params));
   };
   if (typed.length > MAX_TYPED_LENGTH) refuse('amount.tooLong');
 
-  const text = bareNumber(typed, moneyFormat.currency);
-  const mark = moneyFormat.decimalMark;
+  const text = bareNumber(typed, money.currency);
+  const mark = money.decimalMark;
   if (text === '') refuse('amount.missing');
   if (text.startsWith('-')) refuse('amount.negative');
   if (!/^[\d.,'’ ]+$/.test(text) || !/\d/.test(text)) refuse('amount.notNumber');
@@ -41,19 +41,19 @@ export function parseAmount(typed: string, moneyFormat: MoneyFormat, range: Amou
   if (fraction.length > 2) refuse('amount.decimals', { mark });
 
   const amount = Number(groups.replace(/_/g, '') + fraction.padEnd(2, '0'));
-  if (amount < range.min) refuse('amount.tooSmall', { limit: formatMoney(range.min, moneyFormat) });
-  if (amount > range.max) refuse('amount.tooLarge', { limit: formatMoney(range.max, moneyFormat) });
+  if (amount < range.min) refuse('amount.tooSmall', { limit: formatMoney(range.min, money) });
+  if (amount > range.max) refuse('amount.tooLarge', { limit: formatMoney(range.max, money) });
   return amount;
 }
 
 /** What half-typed text stands for so far, for figures that follow the keys. */
 export function tryParseAmount(
   typed: string,
-  moneyFormat: MoneyFormat,
+  money: MoneyFormat,
   range: AmountRange
 ): number | undefined {
   try {
-    return parseAmount(typed, moneyFormat, range);
+    return parseAmount(typed, money, range);
   } catch {
     return undefined;
   }

@@ -34,7 +34,7 @@ export const profileSchema: FormSchema<ProfileFormValues, ProfileDraft> = z.obje
   ),
 });
 
-export function workerSchema(moneyFormat: MoneyFormat): FormSchema<WorkerFormValues, ParsedWorker> {
+export function workerSchema(money: MoneyFormat): FormSchema<WorkerFormValues, ParsedWorker> {
   return z.pipe(
     z.object({
       name: text(MAX_LENGTH.name).check(z.regex(/[^\s\u200b-\u200f]/, t('form.nameMissing'))),
@@ -43,11 +43,11 @@ export function workerSchema(moneyFormat: MoneyFormat): FormSchema<WorkerFormVal
           z.refine((phone) => /^[\d +()./,-]*$/.test(toAsciiDigits(phone)), t('form.phone'))
         )
       ),
-      dailyWage: amount(moneyFormat, ENTRY_RANGE),
+      dailyWage: amount(money, ENTRY_RANGE),
       group: optional(text(MAX_LENGTH.group)),
       opening: z.pipe(
         z.string().check(z.overwrite((typed) => typed.trim() || '0')),
-        amount(moneyFormat, { ...ENTRY_RANGE, min: 0 })
+        amount(money, { ...ENTRY_RANGE, min: 0 })
       ),
       openingSide: z.enum(['owes', 'toPay']),
     }),
@@ -58,20 +58,20 @@ export function workerSchema(moneyFormat: MoneyFormat): FormSchema<WorkerFormVal
   );
 }
 
-export function entrySchema(moneyFormat: MoneyFormat): FormSchema<EntryFormValues, EntryDraft> {
+export function entrySchema(money: MoneyFormat): FormSchema<EntryFormValues, EntryDraft> {
   return z.object({
     type: z.enum(ENTRY_TYPES),
-    amount: amount(moneyFormat, ENTRY_RANGE),
+    amount: amount(money, ENTRY_RANGE),
     date: z.string(),
     note: optional(text(MAX_LENGTH.note)),
   });
 }
 
 export function paymentSchema(
-  moneyFormat: MoneyFormat,
+  money: MoneyFormat,
   range: AmountRange
 ): FormSchema<{ paid: string }, { paid: number }> {
-  return z.object({ paid: amount(moneyFormat, range) });
+  return z.object({ paid: amount(money, range) });
 }
 
 /** A symbol is stripped from typed amounts, so it must not look like part of one. */
@@ -98,12 +98,12 @@ function optional(field: z.ZodMiniString<string>): FormSchema<string, string | u
   );
 }
 
-function amount(moneyFormat: MoneyFormat, range: AmountRange): FormSchema<string, number> {
+function amount(money: MoneyFormat, range: AmountRange): FormSchema<string, number> {
   return z.pipe(
     z.string(),
     z.transform((typed, context) => {
       try {
-        return parseAmount(typed, moneyFormat, range);
+        return parseAmount(typed, money, range);
       } catch (error) {
         if (!(error instanceof LedgerError)) throw error;
         context.issues.push({ code: 'custom', message: error.message, input: typed });

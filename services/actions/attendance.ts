@@ -21,9 +21,7 @@ export function markDay(
     const current = activeMark(stored);
     const status = choose(current?.status);
     if (status) {
-      await tx.put(workerId, [
-        mark(tx.workerIndex(workerId).worker, date, status, stored, tx.context),
-      ]);
+      await tx.put(workerId, [mark(tx.index(workerId).worker, date, status, stored, tx.context)]);
       return undefined;
     }
     if (current) await tx.put(workerId, [removeLine(current, tx.context)]);
@@ -38,15 +36,13 @@ export function markAllPresent(ledger: LedgerStore, listed: string[], date: Day)
     const months = [monthOf(date)];
     const ids = new Set(listed);
     const readable = (): WorkerIndex[] =>
-      tx.workerIndexes().filter(({ worker, damaged }) => ids.has(worker.id) && !damaged);
+      tx.indexes().filter(({ worker, damaged }) => ids.has(worker.id) && !damaged);
     await tx.preload(readable(), () => months);
     let marked = 0;
-    for (const workerIndex of readable()) {
-      const stored = attendanceOn(date, tx.loaded(workerIndex.worker.id, months));
-      if (!canBulkMark(workerIndex, date, stored)) continue;
-      await tx.put(workerIndex.worker.id, [
-        mark(workerIndex.worker, date, 'present', stored, tx.context),
-      ]);
+    for (const index of readable()) {
+      const stored = attendanceOn(date, tx.loaded(index.worker.id, months));
+      if (!canBulkMark(index, date, stored)) continue;
+      await tx.put(index.worker.id, [mark(index.worker, date, 'present', stored, tx.context)]);
       marked++;
     }
     return marked;

@@ -14,7 +14,7 @@ export function addEntries(
   return ledger.run(async (tx) => {
     const entries = workerIds.map((workerId) => newEntry(workerId, draft, tx.context));
     await tx.preload(
-      workerIds.map((workerId) => tx.workerIndex(workerId)),
+      workerIds.map((workerId) => tx.index(workerId)),
       () => [monthOf(draft.date)]
     );
     for (const entry of entries) await tx.put(entry.workerId, [entry]);

@@ -46,10 +46,10 @@ async function mergeWorker(tx: Transaction, theirs: Book): Promise<MergeResult> 
   const repair = mine?.damagedMonths.length
     ? {
         months: mine.damagedMonths,
-        balanceBefore: mine.workerIndex.pagesFound ? undefined : balanceOf(mine.workerIndex),
+        balanceBefore: mine.index.pagesFound ? undefined : balanceOf(mine.index),
       }
     : undefined;
-  if (changed.length > 0 || worker !== mine?.worker || repair || mine.workerIndex.damaged) {
+  if (changed.length > 0 || worker !== mine?.worker || repair || mine.index.damaged) {
     await tx.putBook(worker, changed);
   }
   const broughtIn = changed.filter((record) => mine || !record.deleted).length;

@@ -29,6 +29,6 @@ export function changeWorker(
   change: WorkerChange
 ): Promise<void> {
   return ledger.run((tx) =>
-    tx.putWorker(editWorker(tx.workerIndex(workerId).worker, change, tx.context))
+    tx.putWorker(editWorker(tx.index(workerId).worker, change, tx.context))
   );
 }

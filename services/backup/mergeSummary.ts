@@ -15,12 +15,12 @@ export function broughtIn(merged: MergeResult[]): string {
 }
 
 /** What the owner has to know after a merge, whether or not they asked for it. */
-export function mergeWarnings(merged: MergeResult[], moneyFormat: MoneyFormat): string[] {
+export function mergeWarnings(merged: MergeResult[], money: MoneyFormat): string[] {
   const setAside = merged.flatMap(({ worker: { name }, setAside: lines }) =>
     lines.map((line) =>
       t(
         line.deleted ? 'restore.setAsideDelete' : 'restore.setAsideChange',
-        lineParams(name, line, moneyFormat)
+        lineParams(name, line, money)
       )
     )
   );
@@ -28,7 +28,7 @@ export function mergeWarnings(merged: MergeResult[], moneyFormat: MoneyFormat): 
     if (!repair) return [];
     const repaired = t('restore.repaired', { name, months: repair.months.join(', ') });
     if (repair.balanceBefore === undefined) return [repaired];
-    const balance = formatBalance(repair.balanceBefore, moneyFormat);
+    const balance = formatBalance(repair.balanceBefore, money);
     return [`${repaired} ${t('restore.balanceBefore', { balance })}`];
   });
   return [

@@ -38,13 +38,13 @@ export async function syncWithDrive(
   const { signal, onProgress } = job;
   const files = await drive.find(signal);
   const [kept, ...spares] = files;
-  const { root, workerIndexes, revision } = ledger.getState();
+  const { root, indexes, revision } = ledger.getState();
   const seenBefore = files.length === 1 && kept.checksum === root.sync.checksum;
   const foundBackup = files.length > 0;
   const isWhole = async (): Promise<boolean> =>
     job.purpose === 'restore'
       ? (await readSnapshot(ledger)).leftOut.length === 0
-      : ![...workerIndexes.values()].some((workerIndex) => workerIndex.damaged);
+      : ![...indexes.values()].some((index) => index.damaged);
   if (seenBefore && root.sync.revision === revision && (await isWhole())) {
     await markSynced(ledger, kept, revision, signal);
     return { foundBackup, leftOut: [] };

@@ -9,7 +9,7 @@ import type { LedgerStore } from '~/services/storage/ledgerStore';
 
 import type { Overlays } from './overlays';
 
-type Tools = { ledger: LedgerStore; overlays: Overlays; moneyFormat: MoneyFormat };
+type Tools = { ledger: LedgerStore; overlays: Overlays; money: MoneyFormat };
 
 /** Names the settlement that holds a line, and offers to undo it where that is allowed. */
 export async function explainLock(tools: Tools, line: Line): Promise<void> {
@@ -32,14 +32,14 @@ export async function explainLock(tools: Tools, line: Line): Promise<void> {
 }
 
 export async function askAndUndo(
-  { ledger, overlays, moneyFormat }: Tools,
+  { ledger, overlays, money }: Tools,
   { name }: Worker,
   settlement: Settlement
 ): Promise<'done' | 'cancelled'> {
   const params = {
     name,
     period: formatSettledPeriod(settlement),
-    paid: formatMoney(settlement.paid, moneyFormat),
+    paid: formatMoney(settlement.paid, money),
   };
   const paidCash = settlement.paid > 0;
   const cashHandedOver = await overlays.ask({

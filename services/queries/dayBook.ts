@@ -12,20 +12,14 @@ export type DayBook = { date: Day; rows: Map<string, DayRow> };
 export async function readDayBook(tx: Transaction, date: Day, earlier?: DayBook): Promise<DayBook> {
   const known = earlier?.date === date ? earlier.rows : undefined;
   const day = spanOf(date);
-  const stale = tx
-    .workerIndexes()
-    .filter((workerIndex) => known?.get(workerIndex.worker.id)?.account !== workerIndex);
+  const stale = tx.indexes().filter((index) => known?.get(index.worker.id)?.account !== index);
   const monthsRead = await loadDay(tx, stale, day);
   const rows = new Map<string, DayRow>();
-  for (const workerIndex of tx.workerIndexes()) {
-    const { id } = workerIndex.worker;
+  for (const index of tx.indexes()) {
+    const { id } = index.worker;
     const row = known?.get(id);
-    if (row?.account === workerIndex) rows.set(id, row);
-    else
-      rows.set(
-        id,
-        dayRow(workerIndex, day, workerIndex.damaged ? [] : tx.loaded(id, monthsRead.get(id)!))
-      );
+    if (row?.account === index) rows.set(id, row);
+    else rows.set(id, dayRow(index, day, index.damaged ? [] : tx.loaded(id, monthsRead.get(id)!)));
   }
   return { date, rows };
 }
@@ -33,21 +27,21 @@ export async function readDayBook(tx: Transaction, date: Day, earlier?: DayBook)
 /** The day's month, and earlier ones for as long as they may hold a settlement paid that day. */
 async function loadDay(
   tx: Transaction,
-  workerIndexes: WorkerIndex[],
+  indexes: WorkerIndex[],
   day: DaySpan
 ): Promise<Map<string, Month[]>> {
-  const months = new Map(workerIndexes.map(({ worker }) => [worker.id, [monthOf(day.date)]]));
-  let reading = workerIndexes;
+  const months = new Map(indexes.map(({ worker }) => [worker.id, [monthOf(day.date)]]));
+  let reading = indexes;
   while (reading.length > 0) {
     await tx.preload(reading, ({ worker }) => months.get(worker.id)!);
-    reading = reading.filter(({ worker: { id }, months: index, lastSettlement, damaged }) => {
+    reading = reading.filter(({ worker: { id }, months: stored, lastSettlement, damaged }) => {
       if (damaged || tx.foundDamaged.has(id)) return false;
       if (!lastSettlement || lastSettlement.createdAt < day.start) return false;
       const read = months.get(id)!;
       // Settlements are made in order, so one from before the day ends the search.
       const seen = tx.loaded(id, read).filter(isActiveSettlement);
       if (seen.some(({ createdAt }) => createdAt < day.start)) return false;
-      const next = monthsHolding(index, 'settlement')
+      const next = monthsHolding(stored, 'settlement')
         .filter((month) => month < read[0])
         .pop();
       if (next) read.unshift(next);

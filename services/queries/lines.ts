@@ -8,7 +8,7 @@ import { monthsHolding, storedMonths } from '~/services/storage/monthIndex';
 import type { Transaction } from '~/services/storage/transaction';
 
 export async function readOpenLines(tx: Transaction, workerId: string): Promise<Line[]> {
-  const months = monthsHolding(tx.workerIndex(workerId).months, 'open');
+  const months = monthsHolding(tx.index(workerId).months, 'open');
   return (await tx.records(workerId, months)).filter(isOpenLine);
 }
 
@@ -24,7 +24,7 @@ export async function currentVersion<Kind extends Line>(
     );
   const current =
     (await lookIn([monthOf(seen.date)])) ??
-    (await lookIn(storedMonths(tx.workerIndex(seen.workerId).months)));
+    (await lookIn(storedMonths(tx.index(seen.workerId).months)));
   if (!current) throw new LedgerError('changed', t('refusal.gone'));
   return current;
 }
@@ -33,7 +33,7 @@ export async function readLastAdvance(
   tx: Transaction,
   workerId: string
 ): Promise<number | undefined> {
-  const lastMonth = monthsHolding(tx.workerIndex(workerId).months, 'advance').slice(-1);
+  const lastMonth = monthsHolding(tx.index(workerId).months, 'advance').slice(-1);
   return (await tx.records(workerId, lastMonth)).filter(isAdvance).sort(byDate).pop()?.amount;
 }
 
@@ -43,10 +43,10 @@ export async function readRepeats(
   workerIds: string[],
   draft: EntryDraft
 ): Promise<Worker[]> {
-  const workerIndexes = workerIds.map((workerId) => tx.workerIndex(workerId));
+  const indexes = workerIds.map((workerId) => tx.index(workerId));
   const months = [monthOf(draft.date)];
-  await tx.preload(workerIndexes, () => months);
-  return workerIndexes
+  await tx.preload(indexes, () => months);
+  return indexes
     .map(({ worker }) => worker)
     .filter(({ id }) => repeatsAdvance(draft, tx.loaded(id, months)));
 }

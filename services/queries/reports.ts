@@ -21,18 +21,15 @@ export async function readReport(
   workerId: string | undefined
 ): Promise<Report> {
   const first = monthOf(period.from);
-  const monthsOf = (workerIndex: WorkerIndex): string[] => storedMonths(workerIndex.months, first);
-  await tx.preload(workerId ? [tx.workerIndex(workerId)] : tx.workerIndexes(), monthsOf);
+  const monthsOf = (index: WorkerIndex): string[] => storedMonths(index.months, first);
+  await tx.preload(workerId ? [tx.index(workerId)] : tx.indexes(), monthsOf);
 
   const statements: Statement[] = [];
   const leftOut: Worker[] = [];
-  const workerIndexes = workerId ? [tx.workerIndex(workerId)] : tx.workerIndexes();
-  for (const workerIndex of workerIndexes.sort((a, b) => byName(a.worker, b.worker))) {
-    if (workerIndex.damaged) leftOut.push(workerIndex.worker);
-    else
-      statements.push(
-        statementFor(workerIndex, tx.loaded(workerIndex.worker.id, monthsOf(workerIndex)), period)
-      );
+  const indexes = workerId ? [tx.index(workerId)] : tx.indexes();
+  for (const index of indexes.sort((a, b) => byName(a.worker, b.worker))) {
+    if (index.damaged) leftOut.push(index.worker);
+    else statements.push(statementFor(index, tx.loaded(index.worker.id, monthsOf(index)), period));
   }
   return periodReport(workerId ? 'worker' : 'all', period, statements, leftOut);
 }

@@ -21,7 +21,7 @@ export async function readPlan(
   to: Day
 ): Promise<SettlementPlan> {
   const openLines = await readOpenLines(tx, workerId);
-  return planSettlement(tx.workerIndex(workerId), openLines, to, tx.context);
+  return planSettlement(tx.index(workerId), openLines, to, tx.context);
 }
 
 export async function readSettlement(
@@ -31,7 +31,7 @@ export async function readSettlement(
   const ofMonth = await tx.records(workerId, [monthOf(toDate)]);
   const settlement = ofMonth.filter(isActiveSettlement).find((one) => one.id === id);
   if (!settlement) throw new LedgerError('nothing', t('refusal.undone'));
-  const account = tx.workerIndex(workerId);
+  const account = tx.index(workerId);
   const records = await tx.records(workerId, monthsLockedBy(account, settlement));
   return { account, settlement, locked: linesLockedBy(settlement, records).sort(byDate) };
 }
@@ -41,7 +41,7 @@ export async function readLockingSettlement(
   tx: Transaction,
   line: Line
 ): Promise<SettlementDetail> {
-  for (const month of monthsHolding(tx.workerIndex(line.workerId).months, 'settlement')) {
+  for (const month of monthsHolding(tx.index(line.workerId).months, 'settlement')) {
     if (month < monthOf(line.date)) continue;
     const settlements = (await tx.records(line.workerId, [month])).filter(isActiveSettlement);
     const lockedBy = settlements.find(({ id }) => id === line.settlementId);
@@ -56,7 +56,7 @@ export async function readHistory(
   workerId: string,
   monthCount: number
 ): Promise<SettlementHistory> {
-  const months = monthsHolding(tx.workerIndex(workerId).months, 'settlement');
+  const months = monthsHolding(tx.index(workerId).months, 'settlement');
   const records = await tx.records(workerId, months.slice(-monthCount));
   return {
     settlements: records.filter(isActiveSettlement).sort(latestFirst),

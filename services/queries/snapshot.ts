@@ -12,10 +12,10 @@ export type Snapshot = {
 
 /** One worker at a time, so that taps are not held up. */
 export async function readSnapshot(ledger: LedgerStore): Promise<Snapshot> {
-  const { revision, workerIndexes } = ledger.getState();
+  const { revision, indexes } = ledger.getState();
   const books: BookText[] = [];
   const leftOut: Worker[] = [];
-  for (const workerId of workerIndexes.keys()) {
+  for (const workerId of indexes.keys()) {
     const book = await ledger.run((tx) => tx.readBook(workerId));
     if (book?.damagedMonths.length) leftOut.push(book.worker);
     else if (book) books.push(bookText(book));

@@ -16,7 +16,7 @@ export type WorkerPage = { account: Account; sums: Tally; lines: RunningLine[] }
 
 export async function readWorkerPage(tx: Transaction, workerId: string): Promise<WorkerPage> {
   const open = await readOpenLines(tx, workerId);
-  const account = tx.workerIndex(workerId);
+  const account = tx.index(workerId);
   const lines = withRunningBalance(account.totals.broughtForward, open);
   return { account, sums: tally(open), lines };
 }
@@ -24,7 +24,7 @@ export async function readWorkerPage(tx: Transaction, workerId: string): Promise
 /** The days since the last settlement, widened to every open line so that it ends on the balance. */
 export async function readOpenReport(tx: Transaction, workerId: string): Promise<Report> {
   const { today } = tx.context;
-  const settledTo = tx.workerIndex(workerId).lastSettlement?.toDate;
+  const settledTo = tx.index(workerId).lastSettlement?.toDate;
   const dates = [
     ...(await readOpenLines(tx, workerId)).map(({ date }) => date),
     settledTo && settledTo < today ? shiftDay(settledTo, 1) : today,

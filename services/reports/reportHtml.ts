@@ -38,7 +38,7 @@ tr > :first-child, .lines tr > :nth-child(-n + 3) { text-align: left }
 `;
 
 export function reportHtml(job: ReportJob): string {
-  const { report, moneyFormat } = job;
+  const { report, money } = job;
   const [title, ...subtitles] = headingOf(job);
   return [
     '<!doctype html><html lang="en"><head><meta charset="utf-8">',
@@ -46,16 +46,14 @@ export function reportHtml(job: ReportJob): string {
     `<style>${STYLE}</style></head><body>`,
     element('h1', title),
     ...subtitles.map((line) => element('p', line)),
-    report.kind === 'all'
-      ? summary(report, moneyFormat)
-      : statement(report.statements[0], moneyFormat),
+    report.kind === 'all' ? summary(report, money) : statement(report.statements[0], money),
     '</body></html>',
   ].join('');
 }
 
-function summary({ statements, totals }: Report, moneyFormat: MoneyFormat): string {
+function summary({ statements, totals }: Report, money: MoneyFormat): string {
   // The heading names the currency; twelve columns have no room to repeat it.
-  const bare = { ...moneyFormat, currency: '' };
+  const bare = { ...money, currency: '' };
   const row = (name: string, figures: Figures): string[] => [
     name,
     ...FIGURE_ORDER.map((figure) => figureText(figures, figure, bare)),
@@ -70,16 +68,16 @@ function summary({ statements, totals }: Report, moneyFormat: MoneyFormat): stri
   );
 }
 
-function statement(one: Statement, moneyFormat: MoneyFormat): string {
+function statement(one: Statement, money: MoneyFormat): string {
   const lines = datedRows(one).map(({ date, item, note, amount }) => [
     formatDay(date),
     item,
     note,
-    formatSignedMoney(amount, moneyFormat),
+    formatSignedMoney(amount, money),
   ]);
   const figures = FIGURE_ORDER.map((figure) => [
     figure === 'balance' ? t('figure.carriedForward') : labelOf(figure),
-    figureText(one.figures, figure, moneyFormat),
+    figureText(one.figures, figure, money),
   ]);
   return [
     element('h2', nameWithGroup(one.worker)),

@@ -10,7 +10,7 @@ import { leftOutWarnings } from '~/ledger/workers';
 import { t } from '~/locales';
 
 /** A report with what its heading needs. */
-export type ReportJob = { report: Report; businessName?: string; moneyFormat: MoneyFormat };
+export type ReportJob = { report: Report; businessName?: string; money: MoneyFormat };
 
 /** In the order in which they are read, from what was due before to what is due after. */
 export const FIGURE_ORDER = [
@@ -30,9 +30,9 @@ export function labelOf(figure: FigureName): string {
   return t(figure === 'deductions' ? 'report.totalDeductions' : `figure.${figure}`);
 }
 
-export function figureText(figures: Figures, figure: FigureName, moneyFormat: MoneyFormat): string {
-  if (figure === 'daysWorked') return formatDayCount(figures.daysWorked, moneyFormat);
-  return (figure === 'balance' ? formatBalance : formatMoney)(figures[figure], moneyFormat);
+export function figureText(figures: Figures, figure: FigureName, money: MoneyFormat): string {
+  if (figure === 'daysWorked') return formatDayCount(figures.daysWorked, money);
+  return (figure === 'balance' ? formatBalance : formatMoney)(figures[figure], money);
 }
 
 export type DatedRow = { date: Day; item: string; note: string; days?: number; amount: number };
@@ -56,11 +56,11 @@ export function datedRows({ lines, payments }: Statement): DatedRow[] {
   return rows.sort((a, b) => compareText(a.date, b.date));
 }
 
-export function headingOf({ report, businessName, moneyFormat }: ReportJob): string[] {
+export function headingOf({ report, businessName, money }: ReportJob): string[] {
   return [
     businessName ?? t('app.name'),
     `${t(`report.title.${report.kind}`)} · ${formatPeriod(report)}`,
-    t('report.amountsIn', { currency: moneyFormat.currency }),
+    t('report.amountsIn', { currency: money.currency }),
     ...leftOutWarnings(report.leftOut),
     ...(report.flagged ? [t('settlement.flagged')] : []),
   ];

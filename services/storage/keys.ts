@@ -8,7 +8,7 @@ export const keys = {
   journal: `${PREFIX}journal`,
   journalPiece: (index: number): string => `${PREFIX}journal/${index}`,
   rosterPage: (index: number): string => `${PREFIX}roster/${index}`,
-  workerIndex: (workerId: string): string => `${PREFIX}head/${workerId}`,
+  index: (workerId: string): string => `${PREFIX}head/${workerId}`,
   monthPage: (workerId: string, month: Month, index: number): string =>
     `${PREFIX}month/${workerId}/${month}/${index}`,
   aside: (key: string, uniqueId: string): string => `${PREFIX}aside/${uniqueId}/${key}`,

@@ -64,7 +64,7 @@ export class LedgerStore {
       this.erasing = true;
       // If removing the values fails, the next job or start removes them before anything else.
       await this.reopen().catch(() => {});
-      this.state.set({ root: BLANK_ROOT, workerIndexes: new Map(), revision: this.device.newId() });
+      this.state.set({ root: BLANK_ROOT, indexes: new Map(), revision: this.device.newId() });
     });
   }
 
@@ -88,10 +88,10 @@ export class LedgerStore {
   private showDamage({ foundDamaged }: Transaction): void {
     const state = this.state.get();
     const damaged = [...foundDamaged].filter(
-      ([workerId, workerIndex]) => state.workerIndexes.get(workerId)?.months === workerIndex.months
+      ([workerId, index]) => state.indexes.get(workerId)?.months === index.months
     );
     if (damaged.length > 0)
-      this.state.set({ ...state, workerIndexes: new Map([...state.workerIndexes, ...damaged]) });
+      this.state.set({ ...state, indexes: new Map([...state.indexes, ...damaged]) });
   }
 
   private enqueue<Result>(job: () => Promise<Result>): Promise<Result> {

@@ -20,17 +20,12 @@ import {
   roster,
   type Root,
 } from './root';
-import {
-  buildWorkerIndex,
-  decodeWorkerIndex,
-  encodeWorkerIndex,
-  type WorkerIndex,
-} from './workerIndex';
+import { buildIndex, decodeIndex, encodeIndex, type WorkerIndex } from './workerIndex';
 
 export type LedgerState = {
   root: Root;
   /** In the roster's order. */
-  workerIndexes: Map<string, WorkerIndex>;
+  indexes: Map<string, WorkerIndex>;
   /** Differs after every change to what a backup holds. */
   revision: string;
 };
@@ -57,9 +52,9 @@ export async function openLedger(store: KeyValueStore, newId: () => string): Pro
     const { workerCount } = root;
     const pages = await disk.read(pageRequests(roster, pagesFor(workerCount), workerCount));
     const ids = pages.flatMap((page) => page ?? []).map(({ id }) => id);
-    const workerIndexes = await readWorkerIndexes(disk, ids);
-    if (workerIndexes.size === workerCount) {
-      return { disk, state: { root, workerIndexes, revision }, repairs: new Map() };
+    const indexes = await readIndexes(disk, ids);
+    if (indexes.size === workerCount) {
+      return { disk, state: { root, indexes, revision }, repairs: new Map() };
     }
   }
   return rebuild(disk, root ?? BLANK_ROOT, whole, newId());
@@ -70,17 +65,12 @@ function decodeRevision(json: unknown): string {
   return json;
 }
 
-async function readWorkerIndexes(disk: Disk, ids: string[]): Promise<Map<string, WorkerIndex>> {
+async function readIndexes(disk: Disk, ids: string[]): Promise<Map<string, WorkerIndex>> {
   const found = await disk.read(
-    ids.map((id) => ({
-      key: keys.workerIndex(id),
-      decode: (json: unknown) => decodeWorkerIndex(json, id),
-    }))
+    ids.map((id) => ({ key: keys.index(id), decode: (json: unknown) => decodeIndex(json, id) }))
   );
   return new Map(
-    found
-      .filter((workerIndex) => workerIndex !== undefined)
-      .map((workerIndex) => [workerIndex.worker.id, workerIndex])
+    found.filter((index) => index !== undefined).map((index) => [index.worker.id, index])
   );
 }
 
@@ -94,26 +84,25 @@ async function rebuild(
   const pages = await disk.read(pageRequests(roster, rosterPages));
   const listed = new Map(pages.flatMap((page) => page ?? []).map((one) => [one.id, one]));
   const ids = [...new Set([...listed.keys(), ...monthPages.keys()])];
-  const readable = await readWorkerIndexes(disk, ids);
+  const readable = await readIndexes(disk, ids);
 
   const repairs: Writes = new Map();
-  const workerIndexes = new Map<string, WorkerIndex>();
+  const indexes = new Map<string, WorkerIndex>();
   for (const id of ids) {
     const stored = readable.get(id);
     const worker = stored?.worker ?? listed.get(id) ?? unknownWorker(id);
-    const workerIndex =
+    const index =
       stored && trustIndexes ? stored : await indexFromMonths(disk, worker, monthPages.get(id));
-    workerIndexes.set(id, workerIndex);
-    if (workerIndex !== stored && !workerIndex.damaged)
-      repairs.set(keys.workerIndex(id), encodeWorkerIndex(workerIndex));
+    indexes.set(id, index);
+    if (index !== stored && !index.damaged) repairs.set(keys.index(id), encodeIndex(index));
   }
-  const root = { ...forgetLastSync(found), workerCount: workerIndexes.size };
-  if (workerIndexes.size > 0) {
-    const workers = [...workerIndexes.values()].map(({ worker }) => worker);
+  const root = { ...forgetLastSync(found), workerCount: indexes.size };
+  if (indexes.size > 0) {
+    const workers = [...indexes.values()].map(({ worker }) => worker);
     writePages(roster, { items: [], pages: rosterPages }, workers, repairs);
     repairs.set(keys.root, encodeRoot(root));
   }
-  return { disk, state: { root, workerIndexes, revision }, repairs };
+  return { disk, state: { root, indexes, revision }, repairs };
 }
 
 async function indexFromMonths(
@@ -125,9 +114,9 @@ async function indexFromMonths(
   await monthCache.load(
     [...pagesOf].map(([month, pages]) => ({ workerId: worker.id, month, pages }))
   );
-  const workerIndex = buildWorkerIndex(worker, monthCache.loaded(worker.id));
-  if (monthCache.damagedMonths(worker.id).length === 0) return workerIndex;
-  return { ...workerIndex, damaged: true, pagesFound: pagesOf };
+  const index = buildIndex(worker, monthCache.loaded(worker.id));
+  if (monthCache.damagedMonths(worker.id).length === 0) return index;
+  return { ...index, damaged: true, pagesFound: pagesOf };
 }
 
 /** A placeholder for a worker whose two stored copies are lost. Any backup's version is newer. */

@@ -21,15 +21,15 @@ import { pagesFor, writePages } from './pages';
 import { encodeRoot, forgetLastSync, roster, type Root } from './root';
 import { workerFrom } from './rows';
 import {
-  buildWorkerIndex,
-  encodeWorkerIndex,
+  buildIndex,
+  encodeIndex,
   latestSettlement,
-  updateWorkerIndex,
+  updateIndex,
   type WorkerIndex,
 } from './workerIndex';
 
 /** A worker's whole history, without the records on damaged pages. */
-export type StoredBook = Book & { workerIndex: WorkerIndex; damagedMonths: Month[] };
+export type StoredBook = Book & { index: WorkerIndex; damagedMonths: Month[] };
 
 /** One action's view of the ledger. What it puts is saved together when it ends, or not at all. */
 export class Transaction {
@@ -54,32 +54,26 @@ export class Transaction {
   }
 
   /** Every worker in the ledger, damaged or not. */
-  workerIndexes(): WorkerIndex[] {
-    return [...this.state.workerIndexes.values()]
+  indexes(): WorkerIndex[] {
+    return [...this.state.indexes.values()]
       .filter(({ worker }) => !worker.deleted)
-      .map((workerIndex) => this.foundDamaged.get(workerIndex.worker.id) ?? workerIndex);
+      .map((index) => this.foundDamaged.get(index.worker.id) ?? index);
   }
 
   /** Refused for a worker whose figures cannot be trusted. */
-  workerIndex(workerId: string): WorkerIndex {
-    const workerIndex = this.find(workerId);
-    if (!workerIndex || workerIndex.worker.deleted)
-      throw new LedgerError('nothing', t('refusal.noWorker'));
-    if (workerIndex.damaged) throw damagedError(workerIndex.worker);
-    return workerIndex;
+  index(workerId: string): WorkerIndex {
+    const index = this.find(workerId);
+    if (!index || index.worker.deleted) throw new LedgerError('nothing', t('refusal.noWorker'));
+    if (index.damaged) throw damagedError(index.worker);
+    return index;
   }
 
   /** One read for many workers. Damage is recorded, not thrown. */
-  async preload(
-    workerIndexes: WorkerIndex[],
-    monthsOf: (workerIndex: WorkerIndex) => Month[]
-  ): Promise<void> {
-    await this.monthCache.load(
-      workerIndexes.flatMap((workerIndex) => locationsOf(workerIndex, monthsOf(workerIndex)))
-    );
-    for (const { worker, damaged } of workerIndexes) {
+  async preload(indexes: WorkerIndex[], monthsOf: (index: WorkerIndex) => Month[]): Promise<void> {
+    await this.monthCache.load(indexes.flatMap((index) => locationsOf(index, monthsOf(index))));
+    for (const { worker, damaged } of indexes) {
       // The saved index, since this action's changes to it will not be kept.
-      const saved = this.state.workerIndexes.get(worker.id);
+      const saved = this.state.indexes.get(worker.id);
       if (saved && !damaged && this.monthCache.damagedMonths(worker.id).length > 0) {
         this.foundDamaged.set(worker.id, { ...saved, damaged: true });
       }
@@ -88,11 +82,11 @@ export class Transaction {
 
   /** Records of months that are preloaded. */
   loaded(workerId: string, months: Month[]): LedgerRecord[] {
-    return this.monthCache.records(this.workerIndex(workerId).worker.id, months);
+    return this.monthCache.records(this.index(workerId).worker.id, months);
   }
 
   async records(workerId: string, months: Month[]): Promise<LedgerRecord[]> {
-    await this.preload([this.workerIndex(workerId)], () => months);
+    await this.preload([this.index(workerId)], () => months);
     return this.loaded(workerId, months);
   }
 
@@ -100,35 +94,33 @@ export class Transaction {
   async put(workerId: string, changed: LedgerRecord[]): Promise<void> {
     await this.records(workerId, monthsOf(changed));
     const before = this.monthCache.place(workerId, changed);
-    const workerIndex = updateWorkerIndex(
-      this.workerIndex(workerId),
+    const index = updateIndex(
+      this.index(workerId),
       this.monthCache.loaded(workerId),
       before,
       changed
     );
-    this.changed.set(workerId, workerIndex);
+    this.changed.set(workerId, index);
     if (changed.some(isSettlement)) {
-      const lastMonth = monthsHolding(workerIndex.months, 'settlement').slice(-1);
-      workerIndex.lastSettlement = latestSettlement(await this.records(workerId, lastMonth));
+      const lastMonth = monthsHolding(index.months, 'settlement').slice(-1);
+      index.lastSettlement = latestSettlement(await this.records(workerId, lastMonth));
     }
   }
 
   putWorker(worker: Worker): void {
-    const workerIndex = this.find(worker.id)
-      ? this.workerIndex(worker.id)
-      : buildWorkerIndex(worker, new Map());
-    this.changed.set(worker.id, { ...workerIndex, worker: workerFrom(worker) });
+    const index = this.find(worker.id) ? this.index(worker.id) : buildIndex(worker, new Map());
+    this.changed.set(worker.id, { ...index, worker: workerFrom(worker) });
   }
 
   async readBook(workerId: string): Promise<StoredBook | undefined> {
-    const workerIndex = this.find(workerId);
-    if (!workerIndex) return undefined;
-    const months = storedMonths(workerIndex.months);
-    await this.preload([workerIndex], () => months);
+    const index = this.find(workerId);
+    if (!index) return undefined;
+    const months = storedMonths(index.months);
+    await this.preload([index], () => months);
     const records = this.monthCache.records(workerId, months);
     return {
-      workerIndex,
-      worker: workerIndex.worker,
+      index,
+      worker: index.worker,
       records,
       damagedMonths: this.monthCache.damagedMonths(workerId),
     };
@@ -136,38 +128,30 @@ export class Transaction {
 
   /** Call after `readBook`. Puts the changes and rebuilds the index, which clears any damage. */
   async putBook(worker: Worker, changed: LedgerRecord[]): Promise<void> {
-    const known = this.find(worker.id) ?? buildWorkerIndex(worker, new Map());
+    const known = this.find(worker.id) ?? buildIndex(worker, new Map());
     await this.monthCache.load(locationsOf(known, monthsOf(changed)));
     this.monthCache.place(worker.id, changed);
     if (known.damaged) this.root = forgetLastSync(this.root);
-    this.changed.set(
-      worker.id,
-      buildWorkerIndex(workerFrom(worker), this.monthCache.loaded(worker.id))
-    );
+    this.changed.set(worker.id, buildIndex(workerFrom(worker), this.monthCache.loaded(worker.id)));
   }
 
   /** What to write, and the state once that is on disk. */
   outcome(): { writes: Writes; state: LedgerState } {
     const writes: Writes = new Map();
-    let { workerIndexes, revision } = this.state;
+    let { indexes, revision } = this.state;
     let { root } = this;
-    if (this.changed.size > 0) workerIndexes = new Map(workerIndexes);
+    if (this.changed.size > 0) indexes = new Map(indexes);
     let rosterChanged = false;
-    for (const [workerId, workerIndex] of this.changed) {
+    for (const [workerId, index] of this.changed) {
       this.monthCache.write(workerId, writes);
-      writes.set(keys.workerIndex(workerId), encodeWorkerIndex(workerIndex));
-      rosterChanged ||= workerIndexes.get(workerId)?.worker !== workerIndex.worker;
-      workerIndexes.set(workerId, workerIndex);
+      writes.set(keys.index(workerId), encodeIndex(index));
+      rosterChanged ||= indexes.get(workerId)?.worker !== index.worker;
+      indexes.set(workerId, index);
     }
     if (rosterChanged) {
-      const items = workersOf(this.state.workerIndexes);
-      writePages(
-        roster,
-        { items, pages: pagesFor(items.length) },
-        workersOf(workerIndexes),
-        writes
-      );
-      root = { ...root, workerCount: workerIndexes.size };
+      const items = workersOf(this.state.indexes);
+      writePages(roster, { items, pages: pagesFor(items.length) }, workersOf(indexes), writes);
+      root = { ...root, workerCount: indexes.size };
     }
     if (root !== this.state.root) writes.set(keys.root, encodeRoot(root));
     const [was, is] = [this.state.root.profile, root.profile];
@@ -175,14 +159,14 @@ export class Transaction {
       revision = this.context.newId();
       writes.set(keys.revision, JSON.stringify(revision));
     }
-    return { writes, state: { root, workerIndexes, revision } };
+    return { writes, state: { root, indexes, revision } };
   }
 
   private find(workerId: string): WorkerIndex | undefined {
     return (
       this.foundDamaged.get(workerId) ??
       this.changed.get(workerId) ??
-      this.state.workerIndexes.get(workerId)
+      this.state.indexes.get(workerId)
     );
   }
 }
@@ -202,6 +186,6 @@ function monthsOf(records: LedgerRecord[]): Month[] {
   return [...new Set(records.map((record) => monthOf(dateOf(record))))];
 }
 
-function workersOf(workerIndexes: Map<string, WorkerIndex>): Worker[] {
-  return [...workerIndexes.values()].map(({ worker }) => worker);
+function workersOf(indexes: Map<string, WorkerIndex>): Worker[] {
+  return [...indexes.values()].map(({ worker }) => worker);
 }

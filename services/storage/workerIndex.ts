@@ -29,7 +29,7 @@ export type Months = Map<Month, LedgerRecord[]>;
 // Keeps the index small. Any further ones are still flagged on their own page.
 const MAX_FLAGGED = 20;
 
-export function buildWorkerIndex(worker: Worker, months: Months): WorkerIndex {
+export function buildIndex(worker: Worker, months: Months): WorkerIndex {
   const records = [...months.values()].flat();
   const blank = {
     worker,
@@ -40,33 +40,33 @@ export function buildWorkerIndex(worker: Worker, months: Months): WorkerIndex {
     earliestLockedMonth: {},
   };
   return {
-    ...updateWorkerIndex(blank, months, [], records),
+    ...updateIndex(blank, months, [], records),
     lastSettlement: latestSettlement(records),
     flagged: findFlagged(records).slice(0, MAX_FLAGGED),
   };
 }
 
 /** The index after replacing the records `before` with `after` in the `touched` months. */
-export function updateWorkerIndex(
-  workerIndex: WorkerIndex,
+export function updateIndex(
+  index: WorkerIndex,
   touched: Months,
   before: LedgerRecord[],
   after: LedgerRecord[]
 ): WorkerIndex {
-  const months = { ...workerIndex.months };
+  const months = { ...index.months };
   for (const [month, records] of touched) months[month] = indexEntry(records);
   const settlements = new Map(after.filter(isSettlement).map((one) => [one.id, one]));
-  const earliestLockedMonth = { ...workerIndex.earliestLockedMonth };
+  const earliestLockedMonth = { ...index.earliestLockedMonth };
   for (const line of after.filter(isActiveLine)) {
     const lockedBy = line.settlementId && settlements.get(line.settlementId);
     if (lockedBy && monthOf(line.date) < firstMonth(earliestLockedMonth, lockedBy)) {
       earliestLockedMonth[monthOf(lockedBy.toDate)] = monthOf(line.date);
     }
   }
-  const flagged = workerIndex.flagged.filter(({ id }) => !settlements.get(id)?.deleted);
+  const flagged = index.flagged.filter(({ id }) => !settlements.get(id)?.deleted);
   return {
-    ...workerIndex,
-    totals: updateTotals(workerIndex.totals, before, after),
+    ...index,
+    totals: updateTotals(index.totals, before, after),
     months,
     earliestLockedMonth,
     flagged,
@@ -78,15 +78,12 @@ export function latestSettlement(records: LedgerRecord[]): Settlement | undefine
 }
 
 /** The months in which a settlement's lines can lie. */
-export function monthsLockedBy(workerIndex: WorkerIndex, settlement: Settlement): Month[] {
-  const since = storedMonths(
-    workerIndex.months,
-    firstMonth(workerIndex.earliestLockedMonth, settlement)
-  );
+export function monthsLockedBy(index: WorkerIndex, settlement: Settlement): Month[] {
+  const since = storedMonths(index.months, firstMonth(index.earliestLockedMonth, settlement));
   return since.filter((month) => month <= monthOf(settlement.toDate));
 }
 
-export function encodeWorkerIndex({
+export function encodeIndex({
   worker,
   totals,
   lastSettlement,
@@ -98,21 +95,14 @@ export function encodeWorkerIndex({
   return JSON.stringify({ worker, totals, last, flagged: flagged.map(toRow), months, reach });
 }
 
-type StoredWorkerIndex = Pick<WorkerIndex, 'worker' | 'totals' | 'months'> & {
+type StoredIndex = Pick<WorkerIndex, 'worker' | 'totals' | 'months'> & {
   reach: Record<Month, Month>;
   last?: unknown;
   flagged: unknown[];
 };
 
-export function decodeWorkerIndex(json: unknown, workerId: string): WorkerIndex {
-  const {
-    worker,
-    totals,
-    last,
-    flagged,
-    months,
-    reach: earliestLockedMonth,
-  } = json as StoredWorkerIndex;
+export function decodeIndex(json: unknown, workerId: string): WorkerIndex {
+  const { worker, totals, last, flagged, months, reach: earliestLockedMonth } = json as StoredIndex;
   check(
     worker.id === workerId &&
       Number.isInteger(totals.broughtForward) &&

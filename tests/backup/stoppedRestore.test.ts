@@ -21,9 +21,7 @@ test.each([
   const books = (phone: Phone) =>
     Promise.all(
       [ramu, kamla, anil].map(async (id) =>
-        phone.workerIndex(id)
-          ? JSON.stringify([await phone.records(id), phone.workerIndex(id).totals])
-          : 'none'
+        phone.index(id) ? JSON.stringify([await phone.records(id), phone.index(id).totals]) : 'none'
       )
     );
   const done = await mine.copy();

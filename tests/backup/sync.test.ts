@@ -127,7 +127,7 @@ describe('a sync that cannot finish', () => {
     const stop = new AbortController();
     const job = { signal: stop.signal, onWorkerMerged: ({ isNew }: any) => isNew && stop.abort() };
     await expect(a.sync(drive, job)).rejects.toBeDefined();
-    expect(a.ledger.getState().workerIndexes.size).toBe(2);
+    expect(a.ledger.getState().indexes.size).toBe(2);
   });
 });
 
@@ -165,10 +165,10 @@ describe('conflicts', () => {
     await a.settle(ramu);
     const later = await b.settle(ramu);
     await expectBothAt(-40_000);
-    expect(a.workerIndex(ramu).flagged).toEqual([later]);
+    expect(a.index(ramu).flagged).toEqual([later]);
     await reopenSettlement(a.ledger, later, false);
     await expectBothAt(0);
-    expect([a.workerIndex(ramu).flagged, b.workerIndex(ramu).flagged]).toEqual([[], []]);
+    expect([a.index(ramu).flagged, b.index(ramu).flagged]).toEqual([[], []]);
   });
 });
 

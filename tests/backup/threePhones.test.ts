@@ -83,7 +83,7 @@ const moves = {
     log.payments.set(id, { paid, undone: false, cashKept: false });
   },
   async undo({ phone, random, log, workerId }: Turn) {
-    const { flagged, lastSettlement } = phone.workerIndex(workerId);
+    const { flagged, lastSettlement } = phone.index(workerId);
     const [settlement, handedOver] = [
       random.pick([lastSettlement, ...flagged]),
       random.chance(0.7),
@@ -139,7 +139,7 @@ async function checkWorker(phone: Phone, workerId: string) {
   const lines = live.filter((record) => !('paid' in record));
   const paid = sum(settlements.map((settlement) => settlement.paid));
   expect(phone.balance(workerId)).toBe(worth(lines.map(noteOf)) - paid);
-  const flagged = phone.workerIndex(workerId).flagged.map(({ id }) => id);
+  const flagged = phone.index(workerId).flagged.map(({ id }) => id);
   for (const settlement of settlements) {
     const locked = lines.filter(({ settlementId }) => settlementId === settlement.id);
     const figures = Object.entries(figuresOf(locked.map(noteOf)));

@@ -15,7 +15,7 @@ const FOLDER = 'test-results/screens';
 /** Pictures every screen of the web build, with a made-up ledger. */
 async function main() {
   const phone = await phoneWithHistory({ workers: 6, days: 20, settled: true }, SATURDAY, 3);
-  const [, kamla, bhola, , gopi] = phone.ledger.getState().workerIndexes.keys();
+  const [, kamla, bhola, , gopi] = phone.ledger.getState().indexes.keys();
   await phone.mark(bhola, 'present');
   await phone.mark(gopi, 'half');
   await phone.enter(gopi, 20_000);

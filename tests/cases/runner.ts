@@ -13,8 +13,8 @@ export async function runCase({ name, steps, source, locale = 'en-IN', ...unknow
   assert.ok(steps.length > 0, 'the case has no steps');
   const phones = new Map<string, Phone>();
   const mark = new Intl.NumberFormat(locale, { numberingSystem: 'latn' }).format(1.5)[1];
-  const moneyFormat = createMoneyFormat(DEFAULT_CURRENCY, locale, mark);
-  const shared = { drive: new MemoryDrive(), moneyFormat, refs: new Map() };
+  const money = createMoneyFormat(DEFAULT_CURRENCY, locale, mark);
+  const shared = { drive: new MemoryDrive(), money, refs: new Map() };
   for (const [index, { on = 'A', ...step }] of steps.entries()) {
     if (!phones.has(on)) phones.set(on, await Phone.install());
     const phone = phones.get(on)!;

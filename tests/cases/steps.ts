@@ -17,17 +17,17 @@ import type { Phone } from '~/tests/support/phone';
 export type Scene = {
   phone: Phone;
   drive: MemoryDrive;
-  moneyFormat: MoneyFormat;
+  money: MoneyFormat;
   refs: Map<string, Entry>;
 };
 type Handler = { fields: string[]; run: (step: any, scene: Scene) => Promise<unknown> };
 
 function account({ phone }: Scene, name: string) {
-  const workerIndex = [...phone.ledger.getState().workerIndexes.values()].find(
+  const index = [...phone.ledger.getState().indexes.values()].find(
     ({ worker }) => worker.name === name
   );
-  if (!workerIndex) throw new Error(`no worker named ${name}`);
-  return workerIndex;
+  if (!index) throw new Error(`no worker named ${name}`);
+  return index;
 }
 
 function entry({ refs }: Scene, ref: string) {
@@ -41,7 +41,7 @@ function oneOf<Choice extends string>(value: Choice, choices: string[]) {
 }
 
 const idOf = (scene: Scene, name: string) => account(scene, name).worker.id;
-const typed = ({ moneyFormat }: Scene, text: string) => parseAmount(text, moneyFormat, ENTRY_RANGE);
+const typed = ({ money }: Scene, text: string) => parseAmount(text, money, ENTRY_RANGE);
 const entryType = (type: any) => oneOf(type, ['advance', 'meal', 'transport', 'other', 'bonus']);
 
 /** What a step returns is what its `expect` is held against. */
@@ -78,7 +78,7 @@ export const handlers: Record<string, Handler> = {
   markAll: {
     fields: ['date'],
     run: ({ date }, { phone: { ledger, today } }) =>
-      markAllPresent(ledger, [...ledger.getState().workerIndexes.keys()], date ?? today),
+      markAllPresent(ledger, [...ledger.getState().indexes.keys()], date ?? today),
   },
   addEntry: {
     fields: ['worker', 'type', 'amount', 'date', 'ref'],
@@ -116,7 +116,7 @@ export const handlers: Record<string, Handler> = {
       const cash =
         paid === undefined
           ? defaultPayment(plan.net)
-          : parseAmount(paid, scene.moneyFormat, payableRange(plan.net));
+          : parseAmount(paid, scene.money, payableRange(plan.net));
       const settlement = await confirmSettlement(ledger, plan, cash);
       return { ...settlement, broughtForward: broughtForwardOf(settlement) };
     },
@@ -133,9 +133,9 @@ export const handlers: Record<string, Handler> = {
   check: {
     fields: ['worker'],
     async run({ worker }, scene) {
-      const workerIndex = account(scene, worker);
-      const open = await scene.phone.ledger.run((tx) => readOpenLines(tx, workerIndex.worker.id));
-      return { ...workerIndex.totals, balance: balanceOf(workerIndex), openRecords: open.length };
+      const index = account(scene, worker);
+      const open = await scene.phone.ledger.run((tx) => readOpenLines(tx, index.worker.id));
+      return { ...index.totals, balance: balanceOf(index), openRecords: open.length };
     },
   },
   report: {

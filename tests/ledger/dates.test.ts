@@ -59,6 +59,6 @@ describe("the phone's clock", () => {
     expect(edited.updatedAt > advance.updatedAt).toBe(true);
     const second = await phone.settle(ramu);
     expect(second.createdAt > first.createdAt).toBe(true);
-    expect(phone.workerIndex(ramu).lastSettlement).toEqual(second);
+    expect(phone.index(ramu).lastSettlement).toEqual(second);
   });
 });

@@ -41,7 +41,7 @@ test('emptying an optional field removes what it held', async () => {
   for (const group of ['Kiln', '']) {
     await changeWorker(phone.ledger, ramu, readWorker({ group }).data!.draft);
   }
-  expect(phone.workerIndex(ramu).worker.group).toBeUndefined();
+  expect(phone.index(ramu).worker.group).toBeUndefined();
 });
 
 test.each(['', '1', '.', '५'])('%j is no currency symbol', (currency) => {

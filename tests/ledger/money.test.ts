@@ -10,8 +10,8 @@ test.each([
   ['₹0', -0, RUPEES],
   ['$1,234,567', 123_456_700, DOLLARS],
   ['€1.234,50', 123_450, EUROS],
-])('shows %s', (text, amount, moneyFormat) => {
-  expect(formatMoney(amount, moneyFormat)).toBe(text);
+])('shows %s', (text, amount, money) => {
+  expect(formatMoney(amount, money)).toBe(text);
 });
 
 test('a balance is in words, and a change has its sign', () => {

@@ -8,8 +8,7 @@ import { Random } from '~/tests/support/random';
 import { EUROS, MONEY_FORMATS, RUPEES } from './moneyFormats';
 
 const ZEROS = [...'0٠۰०০੦૦୦௦౦೦൦０'].map((zero) => zero.charCodeAt(0));
-const parse = (text: string, moneyFormat: MoneyFormat) =>
-  parseAmount(text, moneyFormat, ENTRY_RANGE);
+const parse = (text: string, money: MoneyFormat) => parseAmount(text, money, ENTRY_RANGE);
 const someAmount = (random: Random) => random.int(1, 10 ** random.int(1, 7));
 
 function spelled(amount: number, { currency, decimalMark }: MoneyFormat, random: Random) {
@@ -30,11 +29,11 @@ function spelled(amount: number, { currency, decimalMark }: MoneyFormat, random:
 test('any way of writing an amount gives that amount', () => {
   const random = new Random(1);
   for (let round = 0; round < 5000; round++) {
-    const [amount, moneyFormat] = [someAmount(random), random.pick(MONEY_FORMATS)];
-    for (const text of [spelled(amount, moneyFormat, random), formatMoney(amount, moneyFormat)]) {
+    const [amount, money] = [someAmount(random), random.pick(MONEY_FORMATS)];
+    for (const text of [spelled(amount, money, random), formatMoney(amount, money)]) {
       assert.doesNotThrow(
-        () => assert.equal(parse(text, moneyFormat), amount),
-        `${text} in ${moneyFormat.currency}`
+        () => assert.equal(parse(text, money), amount),
+        `${text} in ${money.currency}`
       );
     }
   }
@@ -45,23 +44,23 @@ test('any other text gives the number that its digits spell, or a clear refusal'
   const pieces = [..."0011255009..,,  -e'/x₹", '000', '/-', 'Infinity', '\n', '😀'];
   let accepted = 0;
   for (let round = 0; round < 10_000; round++) {
-    const [text, moneyFormat] = [random.text(pieces, 7), random.pick([RUPEES, EUROS])];
+    const [text, money] = [random.text(pieces, 7), random.pick([RUPEES, EUROS])];
     let amount;
     try {
-      amount = parse(text, moneyFormat);
+      amount = parse(text, money);
     } catch (error) {
       assert.ok(error instanceof LedgerError && !/undefined|\{/.test(error.message), text);
       continue;
     }
     accepted++;
     const [whole, fraction = ''] = text
-      .split(moneyFormat.decimalMark)
+      .split(money.decimalMark)
       .map((part) => part.replace(/\D/g, ''));
     assert.equal(amount, Number(whole) * 100 + Number(fraction.padEnd(2, '0')), text);
     assert.ok(amount >= 1 && amount <= 10_000_000 && fraction.length <= 2, text);
     assert.doesNotMatch(text, /[a-z😀]|-.*\d/iu);
     // A group mark before anything but three last digits could be a decimal mark.
-    assert.doesNotMatch(text.split(moneyFormat.decimalMark)[0], /\d[., ']+(\d\d?|\d{4,})\D*$/);
+    assert.doesNotMatch(text.split(money.decimalMark)[0], /\d[., ']+(\d\d?|\d{4,})\D*$/);
   }
   expect(accepted).toBeGreaterThan(500);
 });

@@ -56,7 +56,7 @@ async function checkIndex({ phone, diary: { workerId } }: Turn) {
   const withoutIndex = await phone.copy((store) => store.values.delete(`ledger/head/${workerId}`));
   const [stored, rebuilt] = [await phone.copy(), withoutIndex].map((one) => {
     // A month that was emptied stays listed, and an undo leaves `earliestLockedMonth` earlier than it need be.
-    const { months, earliestLockedMonth, ...rest } = one.workerIndex(workerId);
+    const { months, earliestLockedMonth, ...rest } = one.index(workerId);
     return { ...rest, months: Object.fromEntries(Object.entries(months).filter(([, n]) => n)) };
   });
   expect(stored).toEqual(rebuilt);
@@ -74,7 +74,7 @@ test.each(seeds(6))('months of random work match a paper diary (seed %i)', async
     const turn = { phone, random, diaries, diary: random.pick(diaries) };
     await moves[random.pick(MOVES)](turn);
     for (const diary of diaries) {
-      const { broughtForward, open } = phone.workerIndex(diary.workerId).totals;
+      const { broughtForward, open } = phone.index(diary.workerId).totals;
       const wanted = [diary.broughtForward, worth(diary.where(({ lock }) => !lock))];
       assert.deepEqual([broughtForward, open], wanted, `totals after step ${step}`);
       assert.equal(phone.balance(diary.workerId), diary.balanceOn(phone.today));

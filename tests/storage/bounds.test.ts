@@ -84,5 +84,5 @@ test('a roster of several pages opens in the order of hiring', async () => {
   const phone = await Phone.install();
   const hired = await Promise.all(times(81, (index) => phone.hire(`Worker ${index}`)));
   await phone.restart();
-  expect([...phone.ledger.getState().workerIndexes.keys()]).toEqual(hired);
+  expect([...phone.ledger.getState().indexes.keys()]).toEqual(hired);
 });

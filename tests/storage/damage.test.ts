@@ -68,7 +68,7 @@ describe.each(Object.keys(DAMAGE))('each value in turn: %s', (kind) => {
       const { leftOut } = await fullReport(phone);
       const dayBook = await phone.ledger.run((tx) => readDayBook(tx, phone.today));
       for (const workerId of [crew.ramu, crew.kamla]) {
-        const { name } = crew.phone.workerIndex(workerId).worker;
+        const { name } = crew.phone.index(workerId).worker;
         const hit = key.startsWith(`ledger/month/${workerId}`);
         expect(leftOut.some((worker) => worker.name === name)).toBe(hit);
         expect(dayBook.rows.get(workerId)!.account.damaged).toBe(hit);
@@ -100,7 +100,7 @@ test('a worker whose head and a month are both damaged is still named and repair
   const phone = await crew.phone.copy(({ values }) =>
     values.set(august(), '[').set(`ledger/head/${crew.ramu}`, '{')
   );
-  expect(phone.workerIndex(crew.ramu)).toMatchObject({ damaged: true, worker: { name: 'Ramu' } });
+  expect(phone.index(crew.ramu)).toMatchObject({ damaged: true, worker: { name: 'Ramu' } });
   await phone.restore(backup);
   expect(await (await phone.copy()).contents()).toBe(whole);
 });
@@ -111,7 +111,7 @@ test('damage that an action meets after its first change is shown', async () => 
   await phone.settle(crew.ramu);
   phone.store.values.set(august(), '');
   await expect(phone.undo(crew.ramu, false)).rejects.toMatchObject({ reason: 'damaged' });
-  expect(phone.workerIndex(crew.ramu)).toMatchObject({ damaged: true, totals: { open: 0 } });
+  expect(phone.index(crew.ramu)).toMatchObject({ damaged: true, totals: { open: 0 } });
 });
 
 test('a damaged journal does not keep a full store from opening', async () => {

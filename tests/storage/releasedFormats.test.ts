@@ -22,8 +22,8 @@ const openers = {
 
 test.each(Object.entries(openers))('%s of format 1 opens whole', async (_, open) => {
   const phone = await open();
-  const { root, workerIndexes } = phone.ledger.getState();
-  const idOf = Object.fromEntries([...workerIndexes].map(([id, { worker }]) => [worker.name, id]));
+  const { root, indexes } = phone.ledger.getState();
+  const idOf = Object.fromEntries([...indexes].map(([id, { worker }]) => [worker.name, id]));
   expect(root.profile).toMatchObject({ businessName: 'शिव Bricks', currency: 'Rs.' });
 
   // 32 days at 500, 12 meals at 20, an advance of 800, 15,000 paid, bonus 50, transport 30.
@@ -41,5 +41,5 @@ test.each(Object.entries(openers))('%s of format 1 opens whole', async (_, open)
 
   // Ramu's last settlement holds a late advance from the month before.
   await phone.undo(idOf.Ramu, false);
-  expect(phone.workerIndex(idOf.Ramu).totals).toEqual({ broughtForward: 26_000, open: -28_000 });
+  expect(phone.index(idOf.Ramu).totals).toEqual({ broughtForward: 26_000, open: -28_000 });
 });

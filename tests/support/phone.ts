@@ -112,11 +112,7 @@ export class Phone {
 
   /** Undoes the latest settlement. */
   undo(workerId: string, cashHandedOver: boolean) {
-    return reopenSettlement(
-      this.ledger,
-      this.workerIndex(workerId).lastSettlement!,
-      cashHandedOver
-    );
+    return reopenSettlement(this.ledger, this.index(workerId).lastSettlement!, cashHandedOver);
   }
 
   /** Stores ready-made records in one action, for long histories. */
@@ -124,12 +120,12 @@ export class Phone {
     return this.ledger.run((tx) => tx.put(workerId, records));
   }
 
-  workerIndex(workerId: string) {
-    return this.ledger.getState().workerIndexes.get(workerId)!;
+  index(workerId: string) {
+    return this.ledger.getState().indexes.get(workerId)!;
   }
 
   balance(workerId: string) {
-    return balanceOf(this.workerIndex(workerId));
+    return balanceOf(this.index(workerId));
   }
 
   /** Every stored record of a worker, markers included. */
@@ -140,8 +136,8 @@ export class Phone {
   /** Every record and every worker's standing, as text: equal for equal ledgers. */
   async contents() {
     const { ledger, leftOut } = await readSnapshot(this.ledger);
-    const standings = [...this.ledger.getState().workerIndexes.keys()].sort().map((workerId) => {
-      const { totals, lastSettlement, flagged, damaged } = this.workerIndex(workerId);
+    const standings = [...this.ledger.getState().indexes.keys()].sort().map((workerId) => {
+      const { totals, lastSettlement, flagged, damaged } = this.index(workerId);
       return [totals.broughtForward, totals.open, lastSettlement?.id, flagged.length, damaged];
     });
     return JSON.stringify([standings, leftOut]) + ledger;

@@ -2,15 +2,14 @@ import { router, useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
 
 import { Button, ButtonRow } from '~/components/common/Button';
-import { EmptyMessage } from '~/components/common/EmptyMessage';
+import { EmptyMessage } from '~/components/common/EmptyState';
 import { IconButton } from '~/components/common/IconButton';
 import { Screen } from '~/components/common/Screen';
 import { useEntryForm } from '~/components/entries/useEntryForm';
 import { OpenLines } from '~/components/workers/OpenLines';
 import { useToday } from '~/contexts/TodayContext';
 import { useWorkerExport } from '~/hooks/reports/useExport';
-import { useAccount } from '~/hooks/workers/useAccounts';
-import { useWorkerPage } from '~/hooks/workers/useWorkerPage';
+import { useAccount, useWorkerPage } from '~/hooks/workers/useAccounts';
 import { t } from '~/locales';
 
 export default function WorkerDetail(): ReactElement {

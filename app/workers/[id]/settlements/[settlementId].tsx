@@ -2,13 +2,12 @@ import { useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
 
 import { Button, ButtonRow } from '~/components/common/Button';
-import { EmptyMessage } from '~/components/common/EmptyMessage';
+import { EmptyMessage } from '~/components/common/EmptyState';
 import { Screen } from '~/components/common/Screen';
 import { SlipLines } from '~/components/settlements/SlipLines';
 import { useDayParam } from '~/hooks/common/useDayParam';
 import { useSlipExport } from '~/hooks/reports/useExport';
-import { useSettlement } from '~/hooks/settlements/useSettlements';
-import { useUndoSettlement } from '~/hooks/settlements/useUndoSettlement';
+import { useSettlement, useUndoSettlement } from '~/hooks/settlements/useSettlements';
 import { t } from '~/locales';
 import { goBack } from '~/services/navigation';
 import type { SettlementDetail } from '~/services/queries/settlements';

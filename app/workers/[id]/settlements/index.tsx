@@ -1,7 +1,7 @@
 import { useLocalSearchParams } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 
-import { EmptyMessage } from '~/components/common/EmptyMessage';
+import { EmptyMessage } from '~/components/common/EmptyState';
 import { Screen } from '~/components/common/Screen';
 import { RowList } from '~/components/common/ScrollContent';
 import { SettlementRow } from '~/components/settlements/SettlementRow';
