@@ -1,6 +1,9 @@
+import { t } from '~/locales';
+
 import type { Account } from './balance';
 import { assertNotFuture, timestampAfter, type RuleContext } from './context';
-import { assertOpen } from './errors';
+import { dayOf } from './dates';
+import { assertOpen, LedgerError } from './errors';
 import {
   isAttendance,
   type Attendance,
@@ -43,10 +46,26 @@ export function mark(
 
 /** "Mark all present" never changes a mark, and adds no day to a period that is already paid. */
 export function canBulkMark(
-  { worker, lastSettlement }: Account,
+  { lastSettlement }: Account,
   date: Day,
   stored: Attendance | undefined
 ): boolean {
   const settledBeyond = lastSettlement !== undefined && lastSettlement.toDate > date;
-  return !worker.archived && !settledBeyond && !activeMark(stored);
+  return !settledBeyond && !activeMark(stored);
+}
+
+/** A worker added after a day had not started on it, unless they have a mark on or before it. */
+export function hadStarted({ createdAt }: Worker, date: Day, markedByThen: boolean): boolean {
+  return markedByThen || dayOf(new Date(createdAt)) <= date;
+}
+
+/** Gives an open day the worker's current wage, as an edit of that day. */
+export function withCurrentWage(
+  day: Attendance,
+  { dailyWage }: Worker,
+  context: RuleContext
+): Attendance {
+  assertOpen(day);
+  if (day.deleted) throw new LedgerError('changed', t('refusal.gone'));
+  return { ...day, wageRate: dailyWage, updatedAt: timestampAfter(day.updatedAt, context) };
 }

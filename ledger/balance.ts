@@ -1,5 +1,4 @@
-import { ENTRY_RULES, ENTRY_TYPES, type EntrySum, type EntryType } from './entryTypes';
-import { byDate } from './order';
+import { ENTRY_RULES, ENTRY_SUMS, ENTRY_TYPES, type EntrySum, type EntryType } from './entryTypes';
 import {
   isAttendance,
   isOpenLine,
@@ -33,12 +32,10 @@ export type Tally = Record<EntryType | EntrySum | 'daysWorked' | 'gross', number
 export const NO_TOTALS: Totals = { broughtForward: 0, open: 0 };
 
 const EMPTY_TALLY = Object.fromEntries(
-  [
-    'daysWorked',
-    'gross',
-    'value',
-    ...ENTRY_TYPES.flatMap((type) => [type, ENTRY_RULES[type].sum]),
-  ].map((sum) => [sum, 0])
+  ['daysWorked', 'gross', 'value', ...ENTRY_TYPES, ...Object.keys(ENTRY_SUMS)].map((sum) => [
+    sum,
+    0,
+  ])
 ) as Tally;
 
 const DAY_SHARE: Record<Status, number> = { present: 1, half: 0.5, absent: 0 };
@@ -87,7 +84,7 @@ export function tally(lines: Line[]): Tally {
     } else {
       const { sum } = ENTRY_RULES[line.type];
       sums[line.type] += line.amount;
-      if (sum !== line.type) sums[sum] += line.amount;
+      if (sum !== line.type) sums[sum] += ENTRY_SUMS[sum] * valueOf(line);
     }
   }
   return sums;
@@ -97,12 +94,11 @@ export type RunningLine = { line: Line; balance: number };
 
 export function withRunningBalance(broughtForward: number, lines: Line[]): RunningLine[] {
   let balance = broughtForward;
-  return [...lines].sort(byDate).map((line) => ({ line, balance: (balance += valueOf(line)) }));
+  return lines.map((line) => ({ line, balance: (balance += valueOf(line)) }));
 }
 
-/** What the employer has to pay, and is owed, across these workers. */
-export function outstanding(accounts: Account[]): { toPay: number; owed: number } {
-  const balances = accounts.filter(({ damaged }) => !damaged).map(balanceOf);
+/** What the employer has to pay, and is owed. The two are never set off against each other. */
+export function outstanding(balances: number[]): { toPay: number; owed: number } {
   return {
     toPay: sumOf(balances, (balance) => Math.max(balance, 0)),
     owed: sumOf(balances, (balance) => Math.max(-balance, 0)),

@@ -17,6 +17,8 @@ export type Period = { from: Day; to: Day };
 /** Wide enough for any clock that a phone can be set to, and it bounds a worker's list of months. */
 export const DAY_PATTERN = /^(?:19|20|21)\d\d-\d\d-\d\d$/;
 
+export const MS_PER_DAY = 86_400_000;
+
 export function isDay(text: string): boolean {
   return DAY_PATTERN.test(text) && isValid(parseDay(text));
 }
@@ -38,12 +40,33 @@ export function shiftDay(day: Day, days: number): Day {
   return dayOf(addDays(parseDay(day), days));
 }
 
+export function earlierDay(a: Day, b: Day): Day {
+  return a < b ? a : b;
+}
+
+export function laterDay(a: Day, b: Day): Day {
+  return a > b ? a : b;
+}
+
 export function countDays({ from, to }: Period): number {
   return differenceInCalendarDays(parseDay(to), parseDay(from)) + 1;
 }
 
+/** Counted in UTC, where every day is the same length. */
+export function daysIn({ from, to }: Period): Day[] {
+  const days: Day[] = [];
+  for (let time = Date.parse(from), last = Date.parse(to); time <= last; time += MS_PER_DAY) {
+    days.push(new Date(time).toISOString().slice(0, 10));
+  }
+  return days;
+}
+
 export function weekToDate(today: Day): Period {
   return { from: dayOf(startOfWeek(parseDay(today), { weekStartsOn: 1 })), to: today };
+}
+
+export function endOfLastMonth(today: Day): Day {
+  return shiftDay(`${monthOf(today)}-01`, -1);
 }
 
 export function monthToDate(today: Day): Period {

@@ -1,60 +1,53 @@
-import { activeMark, attendanceOn } from './attendance';
+import { attendanceOn } from './attendance';
 import { sumOf, type Account } from './balance';
-import { parseDay, shiftDay } from './dates';
+import { ENTRY_RULES } from './entryTypes';
 import { byDate } from './order';
+import { effectiveDates } from './payments';
 import {
-  isActiveSettlement,
-  isAdvance,
+  isEntry,
+  isOpening,
   isSettlement,
   type Attendance,
   type Day,
   type Entry,
   type LedgerRecord,
   type Settlement,
-  type Timestamp,
 } from './records';
 
-/** One worker on one day: the mark, and the cash that was handed over. */
+/** One worker on one day: the mark, the entries, and the wages that were paid. */
 export type DayRow = {
   account: Account;
   mark?: Attendance;
-  advances: Entry[];
-  advanced: number;
+  /** Every type but an opening balance, in the order in which they were written. */
+  entries: Entry[];
   payments: Settlement[];
+  cash: CashSums;
 };
 
-export type DayCash = { advanced: number; workersAdvanced: number; wagesPaid: number; out: number };
+type CashSums = { advanced: number; wagesPaid: number; returned: number };
 
-/** A day with the instants that bound it on this phone, worked out once for all the workers. */
-export type DaySpan = { date: Day; start: Timestamp; end: Timestamp };
+export type DayCash = CashSums & { workersAdvanced: number; out: number };
 
-export function spanOf(date: Day): DaySpan {
-  const stampOf = (day: Day): Timestamp => parseDay(day).toISOString();
-  return { date, start: stampOf(date), end: stampOf(shiftDay(date, 1)) };
-}
-
-export function dayRow(account: Account, day: DaySpan, records: LedgerRecord[]): DayRow {
-  const ofDay = records.filter((record) =>
-    isSettlement(record) ? wasPaidOn(day, record) : record.date === day.date
-  );
-  const advances = ofDay.filter(isAdvance).sort(byDate);
-  return {
-    account,
-    mark: activeMark(attendanceOn(day.date, ofDay)),
-    advances,
-    advanced: sumOf(advances, ({ amount }) => amount),
-    payments: ofDay.filter(isActiveSettlement).filter(({ paid }) => paid > 0),
-  };
-}
-
-/** Wages leave the cash box when they are confirmed, which can be days after the period ends. */
-function wasPaidOn({ date, start, end }: DaySpan, { toDate, createdAt }: Settlement): boolean {
-  return toDate <= date && createdAt < end && (createdAt >= start || toDate === date);
+export function dayRow(account: Account, date: Day, records: LedgerRecord[], today: Day): DayRow {
+  const dateFor = effectiveDates(records, today);
+  const ofDay = records.filter((record) => !record.deleted && dateFor(record) === date);
+  const entries = ofDay
+    .filter(isEntry)
+    .filter((entry) => !isOpening(entry))
+    .sort(byDate);
+  const payments = ofDay.filter(isSettlement).filter(({ paid }) => paid > 0);
+  const cash = { advanced: 0, wagesPaid: sumOf(payments, ({ paid }) => paid), returned: 0 };
+  for (const { type, amount } of entries) {
+    const line = ENTRY_RULES[type].cash;
+    if (line) cash[line] += amount;
+  }
+  return { account, mark: attendanceOn(date, ofDay), entries, payments, cash };
 }
 
 export function dayCash(rows: DayRow[]): DayCash {
-  const advanced = sumOf(rows, (row) => row.advanced);
-  const wagesPaid = sumOf(rows, ({ payments }) => sumOf(payments, ({ paid }) => paid));
-  const workersAdvanced = rows.filter((row) => row.advanced > 0).length;
-  return { advanced, workersAdvanced, wagesPaid, out: advanced + wagesPaid };
+  const advanced = sumOf(rows, ({ cash }) => cash.advanced);
+  const wagesPaid = sumOf(rows, ({ cash }) => cash.wagesPaid);
+  const returned = sumOf(rows, ({ cash }) => cash.returned);
+  const workersAdvanced = rows.filter(({ cash }) => cash.advanced > 0).length;
+  return { advanced, wagesPaid, returned, workersAdvanced, out: advanced + wagesPaid - returned };
 }

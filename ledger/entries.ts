@@ -14,17 +14,21 @@ export function assertAmount(amount: number): void {
   }
 }
 
-export function newEntry(workerId: string, draft: EntryDraft, context: RuleContext): Entry {
-  const blank = { id: context.newId(), workerId, updatedAt: context.now, deleted: false };
-  return { ...blank, ...checked(draft, context) };
+/** The same entry for each worker. */
+export function newEntries(workerIds: string[], draft: EntryDraft, context: RuleContext): Entry[] {
+  const batchId = workerIds.length > 1 ? context.newId() : undefined;
+  const shared = { ...checked(draft, context), batchId, updatedAt: context.now, deleted: false };
+  return workerIds.map((workerId) => ({ id: context.newId(), workerId, ...shared }));
 }
 
+/** An edited entry leaves its batch, so that removing the batch does not take it. */
 export function editEntry(entry: Entry, draft: EntryDraft, context: RuleContext): Entry {
   assertOpen(entry);
   if (entry.deleted) throw new LedgerError('changed', t('refusal.gone'));
   return {
     ...entry,
     ...checked(draft, context),
+    batchId: undefined,
     updatedAt: timestampAfter(entry.updatedAt, context),
   };
 }
@@ -44,9 +48,9 @@ export function quickAmounts(lastAdvance: number | undefined): number[] {
   return [...amounts];
 }
 
-/** How much of an advance is more than is due to the worker. */
+/** How much of an advance is more than is due. A worker already in debt gets no such warning. */
 export function excessOverDue(advance: number, balance: number): number {
-  return Math.max(advance - Math.max(balance, 0), 0);
+  return balance < 0 ? 0 : Math.max(advance - balance, 0);
 }
 
 function checked({ type, amount, date, note }: EntryDraft, context: RuleContext): EntryDraft {

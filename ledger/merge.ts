@@ -1,7 +1,7 @@
-import { byCreation, compareText, latestFirst } from './order';
+import { justAfter } from './context';
+import { byCreation, compareText } from './order';
 import {
   identityOf,
-  isActiveLine,
   isActiveSettlement,
   isSettlement,
   type Book,
@@ -10,7 +10,6 @@ import {
   type Settlement,
   type Worker,
 } from './records';
-import { addsUp } from './settlement';
 
 export type MergedBook = Book & {
   /** Newer changes that lost to a lock. */
@@ -37,20 +36,14 @@ export function mergeBooks(mine: Book, theirs: Book): MergedBook {
     if (winner !== newer && contentOf(winner) !== contentOf(newer)) setAside.push(newer);
     return winner;
   });
-  const worker = pickNewer(mine.worker, theirs.worker);
-  return { worker, records: [...lines, ...settlements], setAside };
+  const records = [...lines, ...settlements];
+  return { worker: revived(pickNewer(mine.worker, theirs.worker), records), records, setAside };
 }
 
-/** Active settlements whose locked lines no longer add up to their figures. */
-export function findFlagged(records: LedgerRecord[]): Settlement[] {
-  const locked = new Map<string | undefined, Line[]>(
-    records.filter(isActiveSettlement).map(({ id }) => [id, []])
-  );
-  for (const line of records.filter(isActiveLine)) locked.get(line.settlementId)?.push(line);
-  return records
-    .filter(isActiveSettlement)
-    .filter((settlement) => !addsUp(settlement, locked.get(settlement.id) ?? []))
-    .sort(latestFirst);
+/** A deleted worker is back if another phone has a record that the delete did not take. */
+function revived(worker: Worker, records: LedgerRecord[]): Worker {
+  if (!worker.deleted || records.every(({ deleted }) => deleted)) return worker;
+  return { ...worker, deleted: false, updatedAt: justAfter(worker.updatedAt) };
 }
 
 function dedupe<Kind extends LedgerRecord>(

@@ -1,4 +1,4 @@
-import type { EntryType } from './entryTypes';
+import { ENTRY_RULES, PERIODLESS_TYPES, type EntryType, type TypeIn } from './entryTypes';
 
 /** A local calendar day, `YYYY-MM-DD`. */
 export type Day = string;
@@ -55,7 +55,13 @@ type LineBase = {
 };
 
 export type Attendance = LineBase & { status: Status; wageRate: number };
-export type Entry = LineBase & { type: EntryType; amount: number; note?: string };
+export type Entry = LineBase & {
+  type: EntryType;
+  amount: number;
+  note?: string;
+  /** Shared by the entries that were saved for several workers together. */
+  batchId?: string;
+};
 
 export type Settlement = {
   id: string;
@@ -66,9 +72,13 @@ export type Settlement = {
   gross: number;
   deductions: number;
   bonus: number;
+  returned: number;
+  payouts: number;
   net: number;
   paid: number;
   carryForward: number;
+  /** Missing in settlements from format 1. Read it with `paidOnOf`. */
+  paidOn?: Day;
   createdAt: Timestamp;
   /** True once undone. */
   deleted: boolean;
@@ -109,7 +119,15 @@ export function isAdvance(record: LedgerRecord): record is Entry {
   return !record.deleted && isEntry(record) && record.type === 'advance';
 }
 
-/** A payment counts on its settlement's end date. */
+export function isOpening(record: LedgerRecord): record is Entry & { type: TypeIn<'opening'> } {
+  return isEntry(record) && ENTRY_RULES[record.type].sum === 'opening';
+}
+
+export function isPeriodless(line: Line): boolean {
+  return isEntry(line) && PERIODLESS_TYPES.includes(line.type);
+}
+
+/** The date that a record is filed under: for a settlement, its end date. */
 export function dateOf(record: LedgerRecord): Day {
   return isSettlement(record) ? record.toDate : record.date;
 }

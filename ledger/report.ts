@@ -1,28 +1,38 @@
-import { balanceOf, sumOf, tally, valueOf, type Account, type Tally } from './balance';
-import type { Period } from './dates';
+import { sumOf, tally, valueOf, type Account } from './balance';
+import { earlierDay, shiftDay, type Period } from './dates';
+import type { TypeIn } from './entryTypes';
+import { figuresOf, settledFigures, type Figures } from './figures';
+import { isFlagged, lateIds, linesLockedBy } from './locks';
 import { byDate } from './order';
+import { effectiveDates, paidOnOf } from './payments';
 import {
-  dateOf,
-  isActiveLine,
-  isActiveSettlement,
+  isOpening,
+  isSettlement,
+  type Day,
   type LedgerRecord,
   type Line,
   type Settlement,
   type Worker,
 } from './records';
-import { addsUp, broughtForwardOf } from './settlement';
 
-export type Figures = Tally & {
-  broughtForward: number;
-  net: number;
-  paid: number;
-  balance: number;
+/** The figures that a report has a column for. */
+export type FigureName = Exclude<
+  keyof Figures,
+  'value' | 'periodNet' | 'opening' | 'payouts' | TypeIn<'opening' | 'payouts'>
+>;
+
+/** One worker's part of a report. Its lines and payments lead from brought forward to the balance. */
+export type Statement = {
+  worker: Worker;
+  /** By date. An opening balance is not among them, but in `figures`. */
+  lines: Line[];
+  payments: { date: Day; amount: number }[];
+  /** The ids of the lines that were entered after their day was settled. */
+  late: ReadonlySet<string>;
+  figures: Figures;
+  /** The day of the opening balance, if there is one. */
+  openedOn?: Day;
 };
-
-export type FigureName = Exclude<keyof Figures, 'value'>;
-
-/** One worker's part of a report. */
-export type Statement = { worker: Worker; lines: Line[]; payments: Settlement[]; figures: Figures };
 
 export type Report = Period & {
   /** A `worker` report and a `slip` hold one statement. */
@@ -31,22 +41,40 @@ export type Report = Period & {
   totals: Figures;
   /** Workers whose records cannot be read. */
   leftOut: Worker[];
-  /** A slip whose lines no longer add up to its figures. */
+  /** A slip that a merge has put in doubt. */
   flagged: boolean;
 };
 
-/** `recent` holds at least every record dated from the period's start on: history is not needed. */
-export function statementFor(account: Account, recent: LedgerRecord[], period: Period): Statement {
-  const sinceStart = recent.filter((record) => dateOf(record) >= period.from);
-  const inPeriod = sinceStart.filter((record) => dateOf(record) <= period.to);
-  const lines = inPeriod.filter(isActiveLine).sort(byDate);
-  const payments = inPeriod.filter(isActiveSettlement).filter(({ paid }) => paid > 0);
-  const broughtForward = balanceOf(account) - sumOf(sinceStart, valueOf);
-  const sums = tally(lines);
-  const net = broughtForward + sums.value;
-  const paid = sumOf(payments, (payment) => payment.paid);
-  const figures = { ...sums, broughtForward, net, paid, balance: net - paid };
-  return { worker: account.worker, lines, payments, figures };
+/**
+ * `records` holds all that count in the period, and the opening balance. `unread` is the value of
+ * the earlier records that it leaves out, so history need not be read.
+ */
+export function statementFor(
+  worker: Worker,
+  records: LedgerRecord[],
+  unread: number,
+  period: Period,
+  today: Day
+): Statement {
+  const dateFor = effectiveDates(records, today);
+  const lines: Line[] = [];
+  const payments: Statement['payments'] = [];
+  let before = unread;
+  for (const record of records) {
+    if (record.deleted) continue;
+    const date = dateFor(record);
+    if (isOpening(record)) lines.push(record);
+    else if (date < period.from) before += valueOf(record);
+    else if (date > period.to) continue;
+    else if (!isSettlement(record)) lines.push(date === record.date ? record : { ...record, date });
+    else if (record.paid > 0) payments.push({ date, amount: record.paid });
+  }
+  const figures = figuresOf(
+    before,
+    tally(lines),
+    sumOf(payments, ({ amount }) => amount)
+  );
+  return statementOf(worker, lines, payments, figures, records);
 }
 
 export function periodReport(
@@ -55,43 +83,75 @@ export function periodReport(
   candidates: Statement[],
   leftOut: Worker[]
 ): Report {
-  const statements = candidates.filter(
-    (statement) => kind === 'worker' || hasRecords(statement) || statement.figures.balance !== 0
-  );
+  const statements = candidates.filter((one) => kind === 'worker' || isListed(one, period));
   return { ...period, kind, statements, totals: totalOf(statements), leftOut, flagged: false };
 }
 
-export function slipReport(worker: Worker, settlement: Settlement, locked: Line[]): Report {
-  const { daysWorked, gross, bonus, deductions, net, paid } = settlement;
-  const agreed = { daysWorked, gross, bonus, deductions, net, paid };
-  const figures: Figures = {
-    ...tally(locked),
-    ...agreed,
-    broughtForward: broughtForwardOf(settlement),
-    balance: settlement.carryForward,
-  };
-  const lines = [...locked].sort(byDate);
+/** What the worker's page shows: the open records, after what is brought forward. */
+export function openReport(
+  { worker, totals, lastSettlement }: Account,
+  open: Line[],
+  today: Day
+): Report {
+  const figures = figuresOf(totals.broughtForward, tally(open), 0);
+  const statement = statementOf(worker, open, [], figures, lastSettlement ? [lastSettlement] : []);
+  const start = lastSettlement ? earlierDay(shiftDay(lastSettlement.toDate, 1), today) : today;
+  const dates = [...open.map(({ date }) => date), start, today].sort();
+  return periodReport('worker', { from: dates[0], to: dates[dates.length - 1] }, [statement], []);
+}
+
+/** `records` holds the lines that it locked, and the settlements that ended among them. */
+export function slipReport(
+  account: Account,
+  settlement: Settlement,
+  records: LedgerRecord[],
+  today: Day
+): Report {
+  const locked = linesLockedBy(settlement, records);
+  const figures = settledFigures(settlement, locked);
+  const payments =
+    settlement.paid > 0 ? [{ date: paidOnOf(settlement, today), amount: settlement.paid }] : [];
   return {
     kind: 'slip',
     from: settlement.fromDate,
     to: settlement.toDate,
-    statements: [{ worker, lines, payments: paid > 0 ? [settlement] : [], figures }],
+    statements: [statementOf(account.worker, locked, payments, figures, records)],
     totals: figures,
     leftOut: [],
-    flagged: !addsUp(settlement, locked),
+    flagged: isFlagged(account, settlement, locked),
   };
 }
 
-export function isEmpty({ kind, statements }: Report): boolean {
-  return kind !== 'slip' && !statements.some(hasRecords);
+export function isEmpty(report: Report): boolean {
+  return report.kind !== 'slip' && !report.statements.some((one) => hasRecords(one, report));
 }
 
-function hasRecords({ lines, payments }: Statement): boolean {
-  return lines.length + payments.length > 0;
+function statementOf(
+  worker: Worker,
+  all: Line[],
+  payments: Statement['payments'],
+  figures: Figures,
+  records: LedgerRecord[]
+): Statement {
+  const lines = all.filter((line) => !isOpening(line)).sort(byDate);
+  const openedOn = all.find(isOpening)?.date;
+  return { worker, lines, payments, late: lateIds(lines, records), figures, openedOn };
+}
+
+function hasRecords({ lines, payments, openedOn }: Statement, { from, to }: Period): boolean {
+  const openedInPeriod = openedOn !== undefined && openedOn >= from && openedOn <= to;
+  return lines.length + payments.length > 0 || openedInPeriod;
+}
+
+/** An opening balance by itself lists a worker only from its own date on. */
+function isListed(statement: Statement, period: Period): boolean {
+  const { figures, openedOn = '' } = statement;
+  const notYetOpened = openedOn > period.to ? figures.opening : 0;
+  return hasRecords(statement, period) || figures.balance !== notYetOpened;
 }
 
 function totalOf(statements: Statement[]): Figures {
-  const totals: Figures = { ...tally([]), broughtForward: 0, net: 0, paid: 0, balance: 0 };
+  const totals = figuresOf(0, tally([]), 0);
   for (const figure of Object.keys(totals) as (keyof Figures)[]) {
     totals[figure] = sumOf(statements, ({ figures }) => figures[figure]);
   }

@@ -1,17 +1,18 @@
 import type { AmountRange } from '~/ledger/input/parseAmount';
 import { t } from '~/locales';
 
-import { tally, type Account, type Tally } from './balance';
+import { sumOf, tally, valueOf, type Account } from './balance';
 import { assertNotFuture, timestampAfter, type RuleContext } from './context';
-import { countDays, formatDay, formatPeriod, shiftDay, type Period } from './dates';
+import { daysIn, earlierDay, formatDay, formatPeriod, shiftDay, type Period } from './dates';
 import { LedgerError } from './errors';
+import { figuresOf, type Figures } from './figures';
 import { byDate } from './order';
+import { handedPayout } from './payments';
 import {
-  isActiveLine,
   isAttendance,
+  isPeriodless,
   MAX_AMOUNT,
   type Day,
-  type LedgerRecord,
   type Line,
   type Settlement,
 } from './records';
@@ -22,11 +23,15 @@ export type SettlementPlan = Period & {
   previous?: Settlement;
   covered: Line[];
   staysOpen: Line[];
-  figures: Tally;
-  broughtForward: number;
-  net: number;
-  unmarkedDays: number;
+  /** Their `paid` is what open payouts have paid already. */
+  figures: Figures;
+  /** What is left to pay. Negative when the worker owes. */
+  due: number;
+  unmarkedDays: Day[];
 };
+
+/** `paid` is 0 for a worker who owes, and `handed` for any other. */
+export type Payment = { paid: number; handed: number; paidOn: Day };
 
 export function planSettlement(
   { worker, totals: { broughtForward }, lastSettlement: previous }: Account,
@@ -38,52 +43,65 @@ export function planSettlement(
   if (previous && to < previous.toDate) {
     throw new LedgerError('period', t('refusal.period', { period: formatSettledPeriod(previous) }));
   }
-  const covered = openLines.filter(({ date }) => date <= to).sort(byDate);
-  if (covered.length === 0 && broughtForward <= 0) {
-    throw new LedgerError('nothing', t('refusal.nothingToSettle', { day: formatDay(to) }));
-  }
-  const start = previous ? shiftDay(previous.toDate, 1) : covered[0].date;
-  const marked = covered.filter((line) => isAttendance(line) && line.date >= start).length;
-  const figures = tally(covered);
+  const lines = [...openLines].sort(byDate);
+  const isCovered = (line: Line): boolean => line.date <= to || isPeriodless(line);
+  const covered = lines.filter(isCovered);
+  // A debt alone is enough for a plan, since the worker may still take cash home.
+  if (covered.length === 0 && broughtForward === 0) throw nothingToSettle(to);
+  const start = previous
+    ? shiftDay(previous.toDate, 1)
+    : covered.find((line) => !isPeriodless(line))?.date;
+  const marked = new Set(covered.filter(isAttendance).map(({ date }) => date));
+  const figures = figuresOf(broughtForward, tally(covered), 0);
   return {
     workerId: worker.id,
     previous,
-    from: start < to ? start : to,
+    from: earlierDay(start ?? to, to),
     to,
     covered,
-    staysOpen: openLines.filter(({ date }) => date > to).sort(byDate),
+    staysOpen: lines.filter((line) => !isCovered(line)),
     figures,
-    broughtForward,
-    net: broughtForward + figures.value,
-    unmarkedDays: countDays({ from: start, to }) - marked,
+    due: figures.balance,
+    unmarkedDays: start ? daysIn({ from: start, to }).filter((day) => !marked.has(day)) : [],
   };
 }
 
-export function payableRange(net: number): AmountRange {
-  return { min: 0, max: net < 0 ? 0 : Math.max(net, MAX_AMOUNT) };
+/** The limits of the cash that changes hands at Confirm. */
+export function cashRange(due: number): AmountRange {
+  return { min: 0, max: Math.max(due, MAX_AMOUNT) };
 }
 
-export function defaultPayment(net: number): number {
-  return Math.max(net, 0);
+/** All that is due. A worker who owes gets `forDebtor`, which may be nothing. */
+export function defaultCash(due: number, forDebtor: number): number {
+  return due < 0 ? forDebtor : due;
 }
 
-export function carriedForward(net: number, paid: number): number {
-  return net - paid;
+export function paymentOf({ due }: SettlementPlan, cash: number, paidOn: Day): Payment {
+  return due < 0 ? { paid: 0, handed: cash, paidOn } : { paid: cash, handed: 0, paidOn };
+}
+
+/** The worker's balance once `cash` is paid, with the records that stay open. */
+export function balanceAfter({ due, staysOpen }: SettlementPlan, cash: number): number {
+  return due - cash + sumOf(staysOpen, valueOf);
+}
+
+export function hasSomethingToSettle({ covered, due }: SettlementPlan, cash: number): boolean {
+  return covered.length > 0 || due > 0 || cash > 0;
 }
 
 /** The settlement and its lines, now locked. Refused unless `plan` is still what the owner saw. */
 export function settle(
   plan: SettlementPlan,
   seen: SettlementPlan,
-  paid: number,
+  payment: Payment,
   context: RuleContext
 ): [Settlement, ...Line[]] {
   if (fingerprintOf(plan) !== fingerprintOf(seen))
     throw new LedgerError('changed', t('refusal.changed'));
-  if (!Number.isInteger(paid) || paid < 0 || paid > payableRange(plan.net).max) {
-    throw new LedgerError('amount', t('refusal.amount'));
-  }
-  const { daysWorked, gross, deductions, bonus } = plan.figures;
+  assertPayment(plan, payment, context);
+  const { paid, handed, paidOn } = payment;
+  const { daysWorked, gross, deductions, bonus, returned, payouts } = plan.figures;
+  const net = plan.due - handed;
   const settlement: Settlement = {
     id: context.newId(),
     workerId: plan.workerId,
@@ -93,40 +111,43 @@ export function settle(
     gross,
     deductions,
     bonus,
-    net: plan.net,
+    returned,
+    payouts: payouts + handed,
+    net,
     paid,
-    carryForward: carriedForward(plan.net, paid),
+    carryForward: net - paid,
+    paidOn,
     createdAt: timestampAfter(plan.previous?.createdAt, context),
     deleted: false,
   };
-  return [settlement, ...plan.covered.map((line) => ({ ...line, settlementId: settlement.id }))];
-}
-
-export function linesLockedBy(settlement: Settlement, records: LedgerRecord[]): Line[] {
-  return records.filter(isActiveLine).filter((line) => line.settlementId === settlement.id);
-}
-
-/** False when a merge gave some of its lines to an earlier settlement. */
-export function addsUp(settlement: Settlement, locked: Line[]): boolean {
-  const figures = tally(locked);
-  return (['daysWorked', 'gross', 'deductions', 'bonus'] as const).every(
-    (figure) => figures[figure] === settlement[figure]
-  );
-}
-
-export function broughtForwardOf({ net, gross, bonus, deductions }: Settlement): number {
-  return net - gross - bonus + deductions;
-}
-
-/** An open line dated inside a period that is already settled. */
-export function isLate(line: Line, lastSettlement: Settlement | undefined): boolean {
-  return !line.settlementId && lastSettlement !== undefined && line.date <= lastSettlement.toDate;
+  const lines =
+    handed > 0 ? [...plan.covered, handedPayout(settlement, handed, paidOn)] : plan.covered;
+  return [settlement, ...lines.map((line) => ({ ...line, settlementId: settlement.id }))];
 }
 
 export function formatSettledPeriod({ fromDate, toDate }: Settlement): string {
   return formatPeriod({ from: fromDate, to: toDate });
 }
 
-function fingerprintOf({ previous, broughtForward, covered }: SettlementPlan): string {
-  return JSON.stringify([previous?.id, broughtForward, covered]);
+function assertPayment(
+  plan: SettlementPlan,
+  { paid, handed, paidOn }: Payment,
+  context: RuleContext
+): void {
+  const [cash, other] = plan.due < 0 ? [handed, paid] : [paid, handed];
+  if (!Number.isInteger(cash) || cash < 0 || cash > cashRange(plan.due).max || other !== 0) {
+    throw new LedgerError('amount', t('refusal.amount'));
+  }
+  if (!hasSomethingToSettle(plan, cash)) throw nothingToSettle(plan.to);
+  assertNotFuture(paidOn, context);
+  if (paidOn < plan.to)
+    throw new LedgerError('period', t('refusal.paidEarly', { day: formatDay(plan.to) }));
+}
+
+function nothingToSettle(to: Day): LedgerError {
+  return new LedgerError('nothing', t('refusal.nothingToSettle', { day: formatDay(to) }));
+}
+
+function fingerprintOf({ previous, figures, covered }: SettlementPlan): string {
+  return JSON.stringify([previous?.id, figures.broughtForward, covered]);
 }

@@ -1,49 +1,39 @@
 import { t } from '~/locales';
 
 import type { Account } from './balance';
-import { justAfter } from './context';
+import type { RuleContext } from './context';
+import { earlierDay } from './dates';
+import { editEntry } from './entries';
 import { LedgerError } from './errors';
-import { MAX_AMOUNT, type Entry, type LedgerRecord, type Line, type Settlement } from './records';
-import { addsUp, formatSettledPeriod } from './settlement';
+import { removeLine } from './lines';
+import { isFlagged } from './locks';
+import { isHandedAt, keptPayouts, paidOnOf } from './payments';
+import type { LedgerRecord, Line, Settlement } from './records';
 
 export function canUndo(account: Account, settlement: Settlement, locked: Line[]): boolean {
-  return account.lastSettlement?.id === settlement.id || !addsUp(settlement, locked);
+  return account.lastSettlement?.id === settlement.id || isFlagged(account, settlement, locked);
 }
 
 export function undoSettlement(
   account: Account,
   settlement: Settlement,
   locked: Line[],
-  cashHandedOver: boolean
+  cashHandedOver: boolean,
+  context: RuleContext
 ): LedgerRecord[] {
   if (!canUndo(account, settlement, locked))
     throw new LedgerError('period', t('refusal.notLatest'));
+  const date = earlierDay(paidOnOf(settlement, context.today), context.today);
+  const unlock = (line: Line): Line => {
+    const open = { ...line, settlementId: undefined };
+    if (!isHandedAt(settlement, open)) return open;
+    if (!cashHandedOver) return removeLine(open, context);
+    // A wrong clock may have dated it in the future.
+    return open.date > context.today ? editEntry(open, { ...open, date }, context) : open;
+  };
   return [
     { ...settlement, deleted: true },
-    ...locked.map((line) => ({ ...line, settlementId: undefined })),
-    ...(cashHandedOver ? paymentAsAdvances(settlement) : []),
+    ...locked.map(unlock),
+    ...(cashHandedOver ? keptPayouts(settlement, date) : []),
   ];
-}
-
-/** The same on every phone: two undos keep the cash once, and any later correction wins. */
-function paymentAsAdvances(settlement: Settlement): Entry[] {
-  return Array.from({ length: Math.ceil(settlement.paid / MAX_AMOUNT) }, (_, part) => ({
-    id: derivedId(settlement.id, part),
-    workerId: settlement.workerId,
-    date: settlement.toDate,
-    type: 'advance',
-    amount: Math.min(settlement.paid - part * MAX_AMOUNT, MAX_AMOUNT),
-    note: t('note.keptCash', { period: formatSettledPeriod(settlement) }),
-    updatedAt: justAfter(settlement.createdAt),
-    deleted: false,
-  }));
-}
-
-/** Swaps the last eight digits for an FNV-1a hash of the whole, so that a uuid stays a uuid. */
-function derivedId(id: string, part: number): string {
-  let hash = 0x811c9dc5;
-  for (const character of `${id}/${part}`) {
-    hash = Math.imul(hash ^ character.charCodeAt(0), 0x01000193);
-  }
-  return id.slice(0, -8) + (hash >>> 0).toString(16).padStart(8, '0');
 }

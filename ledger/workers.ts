@@ -1,10 +1,12 @@
 import { t } from '~/locales';
 
+import type { Account } from './balance';
 import { timestampAfter, type RuleContext } from './context';
-import { shiftDay } from './dates';
-import { assertAmount, newEntry } from './entries';
+import { assertAmount } from './entries';
+import { LedgerError } from './errors';
+import { removeLine } from './lines';
 import { formatMoney, type MoneyFormat } from './money';
-import type { Entry, Worker } from './records';
+import type { Book, Line, Worker } from './records';
 
 export type WorkerDraft = Pick<Worker, 'name' | 'phone' | 'dailyWage' | 'group'>;
 export type WorkerChange = Partial<WorkerDraft & Pick<Worker, 'archived'>>;
@@ -20,18 +22,18 @@ export function editWorker(worker: Worker, change: WorkerChange, context: RuleCo
   return edited;
 }
 
-/** A balance from the paper diary. It is no advance, so it is in no day's cash. */
-export function openingEntry(workerId: string, balance: number, context: RuleContext): Entry {
-  return newEntry(
-    workerId,
-    {
-      type: balance > 0 ? 'bonus' : 'other',
-      amount: Math.abs(balance),
-      date: shiftDay(context.today, -1),
-      note: t('note.opening'),
-    },
-    context
-  );
+/** The worker and their open lines, all marked deleted. */
+export function deleteWorker(
+  { worker, lastSettlement }: Account,
+  openLines: Line[],
+  context: RuleContext
+): Book {
+  if (lastSettlement)
+    throw new LedgerError('locked', t('refusal.workerSettled', { name: worker.name }));
+  return {
+    worker: { ...worker, deleted: true, updatedAt: timestampAfter(worker.updatedAt, context) },
+    records: openLines.map((line) => removeLine(line, context)),
+  };
 }
 
 /** Two workers may share a name. */

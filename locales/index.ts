@@ -1,4 +1,13 @@
-import en from './en.json';
+import backup from './draft/backup.json';
+import crew from './draft/crew.json';
+import lead from './draft/lead.json';
+import phone from './draft/phone.json';
+import reports from './draft/reports.json';
+import storage from './draft/storage.json';
+import today from './draft/today.json';
+import base from './en.json';
+
+const en = { ...base, ...lead, ...phone, ...storage, ...backup, ...crew, ...today, ...reports };
 
 export type TextKey = keyof typeof en;
 type Stem<Key> = Key extends `${infer Start}.one` ? Start : never;

@@ -1,9 +1,13 @@
 import { randomUUID } from 'expo-crypto';
+import { AppState } from 'react-native';
 
 import { acquireWriteLock } from '~/services/storage/writeLock';
 
 import { deviceStore } from './storage/deviceStore';
 import { LedgerStore } from './storage/ledgerStore';
+import { setInForeground } from './yieldToScreen';
+
+AppState.addEventListener('change', (state) => setInForeground(state === 'active'));
 
 let latest: Promise<LedgerStore> | undefined;
 

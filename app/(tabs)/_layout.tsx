@@ -11,10 +11,10 @@ import { t } from '~/locales';
 import { isDriveError } from '~/services/backup/driveStore';
 
 const TABS = [
-  { name: 'index', title: t('tab.today'), icon: 'calendar-check' },
-  { name: 'workers', title: t('tab.workers'), icon: 'account-group' },
-  { name: 'reports', title: t('tab.reports'), icon: 'file-chart' },
-  { name: 'settings', title: t('tab.settings'), icon: 'cog' },
+  { name: 'index', titleKey: 'tab.today', icon: 'calendar-check' },
+  { name: 'workers', titleKey: 'tab.workers', icon: 'account-group' },
+  { name: 'reports', titleKey: 'tab.reports', icon: 'file-chart' },
+  { name: 'settings', titleKey: 'tab.settings', icon: 'cog' },
 ] as const;
 
 const toneOf = (focused: boolean): Tone => (focused ? 'accent' : 'muted');
@@ -33,13 +33,13 @@ export default function TabsLayout(): ReactElement {
         tabBarStyle: { height: 64 + bottom, borderTopColor: palette.line },
         tabBarBadgeStyle: { backgroundColor: palette.red },
       }}>
-      {TABS.map(({ name, title, icon }) => (
+      {TABS.map(({ name, titleKey, icon }) => (
         <Tabs.Screen
           key={name}
           name={name}
           options={{
-            title,
-            tabBarAccessibilityLabel: title,
+            title: t(titleKey),
+            tabBarAccessibilityLabel: t(titleKey),
             tabBarBadge: name === 'settings' && backupNeedsOwner ? '!' : undefined,
             tabBarIcon: ({ focused }) => <Icon name={icon} tone={toneOf(focused)} size={26} />,
             tabBarLabel: ({ focused }) => (
@@ -48,7 +48,7 @@ export default function TabsLayout(): ReactElement {
                 tone={toneOf(focused)}
                 numberOfLines={1}
                 maxFontSizeMultiplier={1.3}>
-                {title}
+                {t(titleKey)}
               </Text>
             ),
           }}

@@ -10,6 +10,7 @@ import { openSettlement } from '~/components/settlements/openSettlement';
 import { DamageNotice } from '~/components/workers/DamageNotice';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import type { DayRow } from '~/ledger/dayBook';
+import { ENTRY_RULES } from '~/ledger/entryTypes';
 import { byName } from '~/ledger/input/search';
 import { formatMoney } from '~/ledger/money';
 import { isEntry, type Entry, type Settlement, type Worker } from '~/ledger/records';
@@ -31,7 +32,10 @@ export function CashList({ dayBook }: { dayBook: DayBook }): ReactElement {
     );
   return (
     <RowList
-      data={[...cashItems((row) => row.advances), ...cashItems((row) => row.payments)]}
+      data={[
+        ...cashItems((row) => row.entries.filter(({ type }) => ENTRY_RULES[type].cash)),
+        ...cashItems((row) => row.payments),
+      ]}
       renderItem={({ item }) => (
         <View className="mt-2">
           <CashRow {...item} />

@@ -14,7 +14,7 @@ import { useZodForm } from '~/hooks/common/useZodForm';
 import { useEntryActions } from '~/hooks/entries/useEntryActions';
 import { useAccount } from '~/hooks/workers/useAccounts';
 import { balanceOf, valueOf, type Account } from '~/ledger/balance';
-import { ENTRY_TYPES } from '~/ledger/entryTypes';
+import { FORM_TYPES, type EntryType } from '~/ledger/entryTypes';
 import { ENTRY_RANGE, tryParseAmount } from '~/ledger/input/parseAmount';
 import { entrySchema } from '~/ledger/input/schemas';
 import { formatAmount } from '~/ledger/money';
@@ -28,10 +28,10 @@ import { QuickAmounts } from './QuickAmounts';
 // Below this, two rows of types and a keyboard would push the quick amounts out of sight.
 const SHORT_SCREEN = 700;
 
-/** With `entry` it edits that one; otherwise it starts as an advance on `date`. */
-type Props = { worker: Worker; date: Day; entry?: Entry };
+/** With `entry` it edits that one; otherwise it starts on `date` as `type`, or as an advance. */
+export type EntryFormProps = { worker: Worker; date: Day; entry?: Entry; type?: EntryType };
 
-export function EntryForm({ worker, date, entry }: Props): ReactElement {
+export function EntryForm({ worker, date, entry, ...start }: EntryFormProps): ReactElement {
   const money = useMoneyFormat();
   const overlays = useOverlays();
   const actions = useEntryActions();
@@ -41,7 +41,7 @@ export function EntryForm({ worker, date, entry }: Props): ReactElement {
   const account = accountAtSave ?? liveAccount;
   const short = useWindowDimensions().height < SHORT_SCREEN;
   const { control, setValue, formState, submit, action } = useZodForm(entrySchema(money), {
-    type: entry?.type ?? 'advance',
+    type: entry?.type ?? start.type ?? 'advance',
     amount: entry ? formatAmount(entry.amount, money) : '',
     date,
     note: entry?.note ?? '',
@@ -69,7 +69,7 @@ export function EntryForm({ worker, date, entry }: Props): ReactElement {
       aside={account && <AccountBalance account={account} size="label" />}>
       <SheetBody>
         <ChipRow oneLine={short}>
-          {ENTRY_TYPES.map((one) => (
+          {FORM_TYPES.map((one) => (
             <Chip
               key={one}
               label={t(`type.${one}`)}

@@ -4,19 +4,15 @@ import { useOverlays } from '~/contexts/OverlayContext';
 import { useAction } from '~/hooks/common/useAction';
 import { useEntryActions } from '~/hooks/entries/useEntryActions';
 import { assertOpen } from '~/ledger/errors';
-import { isEntry, type Day, type Entry, type Line, type Worker } from '~/ledger/records';
+import { isEntry, type Line, type Worker } from '~/ledger/records';
 
-import { EntryForm } from './EntryForm';
+import { EntryForm, type EntryFormProps } from './EntryForm';
 
-export type OpenEntryForm = (worker: Worker, date: Day, entry?: Entry) => void;
+export type OpenEntryForm = (props: EntryFormProps) => void;
 
 export function useEntryForm(): OpenEntryForm {
   const overlays = useOverlays();
-  return useCallback(
-    (worker, date, entry) =>
-      overlays.openSheet(<EntryForm worker={worker} date={date} entry={entry} />),
-    [overlays]
-  );
+  return useCallback((props) => overlays.openSheet(<EntryForm {...props} />), [overlays]);
 }
 
 /** A tap edits an open entry, offers to remove an open day, and explains a lock. */
@@ -27,7 +23,7 @@ export function useLineTap(): (worker: Worker, line: Line) => void {
   return (worker, line) =>
     run(async () => {
       assertOpen(line);
-      if (isEntry(line)) openForm(worker, line.date, line);
+      if (isEntry(line)) openForm({ worker, date: line.date, entry: line });
       else await remove(worker, line);
     });
 }

@@ -10,6 +10,8 @@ export type FieldProps = TextInputProps & {
   label: string;
   /** Said inside the empty box, where a label above it would take too much room. */
   labelInside?: boolean;
+  /** On the box's own line, where the field is pinned and must stay short. */
+  labelBeside?: boolean;
   optional?: boolean;
   prefix?: string;
   typography?: Typography;
@@ -18,30 +20,42 @@ export type FieldProps = TextInputProps & {
 };
 
 export function Field(props: FieldProps): ReactElement {
-  const { label, labelInside, optional, prefix, typography = {}, error, ...input } = props;
+  const {
+    label,
+    labelInside,
+    labelBeside,
+    optional,
+    prefix,
+    typography = {},
+    error,
+    ...input
+  } = props;
   const [focused, setFocused] = useState(false);
   const border = error ? 'border-red' : focused ? 'border-accent' : 'border-outline';
   return (
     <View className="gap-1">
-      {!labelInside && (
-        <Text size="label" tone="muted">
-          {optional ? t('form.optional', { label }) : label}
-        </Text>
-      )}
-      <View className={`flex-row items-center gap-2 rounded-xl border px-3 ${border}`}>
-        {prefix && <Text {...typography}>{prefix}</Text>}
-        <TextInput
-          aria-label={label}
-          aria-invalid={error !== undefined}
-          placeholder={labelInside ? label : undefined}
-          placeholderTextColor={palette.muted}
-          autoComplete="off"
-          onFocus={() => setFocused(true)}
-          onBlur={() => setFocused(false)}
-          style={typographyStyle(typography)}
-          className="min-h-12 min-w-0 flex-1 py-1 outline-none"
-          {...input}
-        />
+      <View className={labelBeside ? 'flex-row items-center gap-2' : 'gap-1'}>
+        {!labelInside && (
+          <Text size="label" tone="muted" className={labelBeside ? 'flex-1' : undefined}>
+            {optional ? t('form.optional', { label }) : label}
+          </Text>
+        )}
+        <View
+          className={`flex-row items-center gap-2 rounded-xl border px-3 ${border} ${labelBeside ? 'w-3/5' : ''}`}>
+          {prefix && <Text {...typography}>{prefix}</Text>}
+          <TextInput
+            aria-label={label}
+            aria-invalid={error !== undefined}
+            placeholder={labelInside ? label : undefined}
+            placeholderTextColor={palette.muted}
+            autoComplete="off"
+            onFocus={() => setFocused(true)}
+            onBlur={() => setFocused(false)}
+            style={typographyStyle(typography)}
+            className="min-h-12 min-w-0 flex-1 py-1 outline-none"
+            {...input}
+          />
+        </View>
       </View>
       {error && <Notice kind="error" text={error} />}
     </View>

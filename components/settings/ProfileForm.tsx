@@ -20,7 +20,7 @@ type Props = PropsWithChildren<{ kind: 'first' | 'form'; title: string }>;
 export function ProfileForm({ kind, title, children }: Props): ReactElement {
   const ledger = useLedger();
   const profile = useProfile();
-  const { control, formState, submit } = useZodForm(profileSchema, {
+  const { control, formState, submit } = useZodForm(profileSchema(), {
     businessName: profile?.businessName ?? '',
     currency: profile?.currency ?? DEFAULT_CURRENCY,
   });

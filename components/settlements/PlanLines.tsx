@@ -5,8 +5,9 @@ import { SectionTitle } from '~/components/common/Figures';
 import { RowList } from '~/components/common/ScrollContent';
 import { LineRow } from '~/components/entries/LineRow';
 import { useLineTap } from '~/components/entries/useEntryForm';
-import { isAdvance, type Line, type Worker } from '~/ledger/records';
-import { isLate, type SettlementPlan } from '~/ledger/settlement';
+import { isLate } from '~/ledger/locks';
+import { isAdvance, isOpening, type Line, type Worker } from '~/ledger/records';
+import type { SettlementPlan } from '~/ledger/settlement';
 import { t } from '~/locales';
 
 type Props = { worker: Worker; plan: SettlementPlan; header: ReactElement };
@@ -20,7 +21,7 @@ export function PlanLines({ worker, plan, header }: Props): ReactElement {
     ...section(t('settle.advances'), plan.covered.filter(isAdvance)),
     ...section(
       t('settle.otherLines'),
-      plan.covered.filter((line) => !isAdvance(line))
+      plan.covered.filter((line) => !isAdvance(line) && !isOpening(line))
     ),
     ...section(t('settle.staysOpen'), plan.staysOpen),
   ];

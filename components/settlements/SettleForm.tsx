@@ -1,34 +1,38 @@
-import { useEffect, useEffectEvent, type ReactElement } from 'react';
+import { useEffect, useEffectEvent, useState, type ReactElement } from 'react';
+import type { Href } from 'expo-router';
 import { useWatch } from 'react-hook-form';
 import { View } from 'react-native';
 
+import { Balance } from '~/components/common/Balance';
 import { Button } from '~/components/common/Button';
 import { EmptyMessage } from '~/components/common/EmptyState';
+import { FigureLine } from '~/components/common/Figures';
+import { LinkRow } from '~/components/common/LinkRow';
 import { Screen } from '~/components/common/Screen';
 import { ScrollContent } from '~/components/common/ScrollContent';
+import { Text } from '~/components/common/Text';
+import { useEntryForm } from '~/components/entries/useEntryForm';
 import { AmountField } from '~/components/forms/FormField';
 import { useLedger } from '~/contexts/LedgerContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useOverlays } from '~/contexts/OverlayContext';
+import { useToday } from '~/contexts/TodayContext';
 import type { ActionResult } from '~/hooks/common/useAction';
 import { useDiscardGuard } from '~/hooks/common/useDiscardGuard';
 import { useZodForm } from '~/hooks/common/useZodForm';
+import { usePaidOn } from '~/hooks/settlements/usePaidOn';
 import type { Account } from '~/ledger/balance';
-import { tryParseAmount } from '~/ledger/input/parseAmount';
-import { paymentSchema } from '~/ledger/input/schemas';
+import { ENTRY_RULES } from '~/ledger/entryTypes';
+import { totalPaid } from '~/ledger/figures';
+import { cashSchema } from '~/ledger/input/schemas';
 import { formatAmount, formatMoney } from '~/ledger/money';
-import {
-  carriedForward,
-  defaultPayment,
-  payableRange,
-  type SettlementPlan,
-} from '~/ledger/settlement';
+import type { Settlement } from '~/ledger/records';
+import { balanceAfter, defaultCash, paymentOf, type SettlementPlan } from '~/ledger/settlement';
+import { nameWithGroup } from '~/ledger/workers';
 import { t } from '~/locales';
 import { confirmSettlement } from '~/services/actions/settlements';
 
-import { CarriedForward } from './CarriedForward';
-import { NegativeNet } from './NegativeNet';
-import { settlementPage } from './openSettlement';
+import { PaidOnField } from './PaidOnField';
 import { PlanLines } from './PlanLines';
 import { PlanNotes } from './PlanNotes';
 import { SettlementFigures } from './SettlementFigures';
@@ -41,26 +45,44 @@ type Props = {
   plan?: SettlementPlan;
   error?: string;
   period: ReactElement;
+  /** What a worker who owes is offered at first. */
+  cashForDebtor: number;
+  /** Where Confirm leads. Undefined is back to the screen before. */
+  next: (settlement: Settlement) => Href | undefined;
 };
 
-export function SettleForm({ title, account, plan, error, period }: Props): ReactElement {
+export function SettleForm({
+  title,
+  account,
+  plan,
+  error,
+  period,
+  cashForDebtor,
+  next,
+}: Props): ReactElement {
   const { worker } = account;
   const ledger = useLedger();
   const { toast } = useOverlays();
   const money = useMoneyFormat();
-  const net = plan?.net ?? 0;
-  const range = payableRange(net);
-  const usual = formatAmount(defaultPayment(net), money);
-  const { control, formState, reset, submit } = useZodForm(paymentSchema(money, range), {
-    paid: usual,
-  });
-  const paid = tryParseAmount(useWatch({ control, name: 'paid' }), money, range);
-  const owes = net < 0;
+  const today = useToday();
+  const openForm = useEntryForm();
+  const [paidOn, setPaidOn] = usePaidOn(plan?.to ?? today);
+  const due = plan?.due ?? 0;
+  const owes = due < 0;
+  const offered = defaultCash(due, cashForDebtor);
+  const usual = owes && offered === 0 ? '' : formatAmount(offered, money);
+  const { control, formState, reset, submit } = useZodForm(cashSchema(money, due), { cash: usual });
+  const typed = useWatch({ control, name: 'cash' });
 
-  // "Paid now" follows the net until the owner types another figure.
+  // The amount follows the net until the owner types one. Wages typed are never lent to a debtor.
   const { isDirty } = formState;
-  const followNet = useEffectEvent((text: string) => (!isDirty || owes) && reset({ paid: text }));
-  useEffect(() => void followNet(usual), [usual, owes]);
+  const [typedFor, setTypedFor] = useState(owes);
+  const followNet = useEffectEvent(() => {
+    if (!plan || (isDirty && typedFor === owes)) return;
+    setTypedFor(owes);
+    reset({ cash: usual });
+  });
+  useEffect(() => followNet(), [usual, owes]);
 
   const closeSaved = useDiscardGuard(isDirty);
 
@@ -77,41 +99,60 @@ export function SettleForm({ title, account, plan, error, period }: Props): Reac
   }
 
   const confirm = (): Promise<ActionResult> =>
-    submit(async (payment) => {
-      const settlement = await confirmSettlement(ledger, plan, payment.paid);
+    submit(async ({ cash }) => {
+      const settlement = await confirmSettlement(ledger, plan, paymentOf(plan, cash, paidOn));
       toast.set({
-        text: t('settle.done', { name: worker.name, paid: formatMoney(settlement.paid, money) }),
+        text: t('settle.done', {
+          name: nameWithGroup(worker),
+          paid: formatMoney(totalPaid(settlement), money),
+        }),
       });
-      closeSaved(settlementPage(settlement));
+      closeSaved(next(settlement));
     });
 
+  const { payouts } = plan.figures;
   const header = (
     <View className="gap-2">
       {period}
-      <SettlementFigures
-        figures={{ ...plan.figures, broughtForward: plan.broughtForward, net: plan.net }}
-      />
-      {owes ? (
-        <NegativeNet worker={worker} plan={plan} />
-      ) : (
-        <AmountField
-          control={control}
-          name="paid"
-          label={t('field.paid')}
-          typography={{ size: 'title', bold: true }}
-          selectTextOnFocus
+      <SettlementFigures figures={plan.figures}>
+        {payouts > 0 && (
+          <FigureLine bold label={t('settle.alreadyPaid')} value={formatMoney(payouts, money)} />
+        )}
+      </SettlementFigures>
+      <PaidOnField periodEnd={plan.to} value={paidOn} onChange={setPaidOn} />
+      {owes && (
+        <LinkRow
+          icon={ENTRY_RULES.returned.icon}
+          label={t('type.returned')}
+          onPress={() => openForm({ worker, date: today, type: 'returned' })}
         />
       )}
-      {paid !== undefined && <CarriedForward amount={carriedForward(net, paid)} />}
       <PlanNotes plan={plan} />
       <UndoLatest account={account} />
     </View>
   );
+  const cash = cashSchema(money, due).safeParse({ cash: typed }).data?.cash;
+  const footer = (
+    <>
+      <AmountField
+        control={control}
+        name="cash"
+        label={t(owes ? 'field.handed' : 'field.paid')}
+        labelBeside
+        placeholder={owes ? '0' : undefined}
+        typography={{ size: 'button', bold: true }}
+        selectTextOnFocus
+      />
+      {cash !== undefined && (
+        <Text size="label">
+          {t('entry.after')} <Balance amount={balanceAfter(plan, cash)} size="label" bold />
+        </Text>
+      )}
+      <Button label={t('action.confirm')} onPress={confirm} />
+    </>
+  );
   return (
-    <Screen
-      kind="page"
-      title={title}
-      footer={<Button label={t('action.confirm')} onPress={confirm} />}>
+    <Screen kind="page" title={title} footer={footer}>
       <PlanLines worker={worker} plan={plan} header={header} />
     </Screen>
   );

@@ -5,28 +5,55 @@ import { Chip, ChipRow } from '~/components/common/Chip';
 import { DayField } from '~/components/common/DayField';
 import { Notice } from '~/components/common/Notice';
 import { useToday } from '~/contexts/TodayContext';
-import { formatDay, formatPeriod, type Period } from '~/ledger/dates';
+import {
+  countDays,
+  endOfLastMonth,
+  formatDay,
+  formatPeriod,
+  formatShortDay,
+  type Period,
+} from '~/ledger/dates';
 import type { Day } from '~/ledger/records';
-import { t } from '~/locales';
+import { plural, t } from '~/locales';
+
+const DAYS_IN_WEEK = 7;
 
 type Props = {
-  /** Undefined is "This week", which ends today. */
+  /** The first day that is not settled, if known. */
+  start: Day | undefined;
+  /** Undefined is the preset that ends today. */
   end: Day | undefined;
   covered: Period | undefined;
   onChange: (end: Day | undefined) => void;
 };
 
-export function SettlePeriod({ end, covered, onChange }: Props): ReactElement {
+export function SettlePeriod({ start, end, covered, onChange }: Props): ReactElement {
   const today = useToday();
   const to = end ?? today;
+  const days = countDays({ from: start ?? today, to: today });
+  const long = days > DAYS_IN_WEEK;
+  const monthEnd = endOfLastMonth(today);
+  const offersMonthEnd = long && start !== undefined && start <= monthEnd;
+  const custom = end !== undefined && !(offersMonthEnd && end === monthEnd);
   return (
     <View className="gap-2">
       <ChipRow>
-        <Chip label={t('period.week')} selected={!end} onPress={() => onChange(undefined)} />
+        <Chip
+          label={long ? plural('settle.allDays', days) : t('period.week')}
+          selected={!end}
+          onPress={() => onChange(undefined)}
+        />
+        {offersMonthEnd && (
+          <Chip
+            label={t('settle.upTo', { day: formatShortDay(monthEnd, today) })}
+            selected={end === monthEnd}
+            onPress={() => onChange(monthEnd)}
+          />
+        )}
         <Chip
           label={t('period.custom')}
-          selected={end !== undefined}
-          onPress={() => onChange(to)}
+          selected={custom}
+          onPress={() => onChange(custom ? to : today)}
         />
       </ChipRow>
       <DayField
@@ -35,7 +62,7 @@ export function SettlePeriod({ end, covered, onChange }: Props): ReactElement {
         value={to}
         onChange={onChange}
       />
-      {end && <Notice kind="info" text={t('settle.chooseEnd')} />}
+      {custom && <Notice kind="info" text={t('settle.chooseEnd')} />}
     </View>
   );
 }

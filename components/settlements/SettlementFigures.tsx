@@ -3,19 +3,23 @@ import { View } from 'react-native';
 
 import { toneOf } from '~/components/common/Balance';
 import { FigureLine } from '~/components/common/Figures';
+import type { Typography } from '~/components/common/Text';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
-import type { Tally } from '~/ledger/balance';
 import { typesIn } from '~/ledger/entryTypes';
-import { formatDayCount, formatMoney } from '~/ledger/money';
-import { t } from '~/locales';
+import type { Figures } from '~/ledger/figures';
+import { formatBalance, formatDayCount, formatMoney } from '~/ledger/money';
+import { t, type TextKey } from '~/locales';
 
-type Props = PropsWithChildren<{ figures: Tally & { broughtForward: number; net: number } }>;
+const DETAIL: Typography = { size: 'label', tone: 'muted' };
+
+type Props = PropsWithChildren<{ figures: Figures }>;
 
 /** The figures that add up to the net. Its children go below the net. */
 export function SettlementFigures({ figures, children }: Props): ReactElement {
   const money = useMoneyFormat();
-  const line = (figure: Exclude<keyof Props['figures'], 'value'>, amount: number): ReactElement => (
-    <FigureLine label={t(`figure.${figure}`)} value={formatMoney(amount, money)} />
+  const { net, broughtForward, opening } = figures;
+  const line = (label: TextKey, amount: number, typography?: Typography): ReactElement => (
+    <FigureLine key={label} label={t(label)} value={formatMoney(amount, money)} {...typography} />
   );
   return (
     <View className="rounded-xl bg-card px-4 py-2">
@@ -23,33 +27,40 @@ export function SettlementFigures({ figures, children }: Props): ReactElement {
         label={t('figure.daysWorked')}
         value={formatDayCount(figures.daysWorked, money)}
       />
-      {line('gross', figures.gross)}
-      {figures.bonus > 0 && line('bonus', figures.bonus)}
-      {line('deductions', -figures.deductions)}
-      <View className="ml-1 border-l-2 border-line pl-3">
+      {line('figure.gross', figures.gross)}
+      {figures.bonus > 0 && line('figure.bonus', figures.bonus)}
+      {line('figure.deductions', -figures.deductions)}
+      <Breakdown>
         {typesIn('deductions')
           .filter((type) => figures[type] > 0)
-          .map((type) => (
-            <FigureLine
-              key={type}
-              size="label"
-              tone="muted"
-              label={t(`figure.${type}`)}
-              value={formatMoney(-figures[type], money)}
-            />
-          ))}
-      </View>
-      {figures.broughtForward !== 0 && line('broughtForward', figures.broughtForward)}
-      <View className="mt-1 border-t border-outline pt-1">
+          .map((type) => line(`figure.${type}`, -figures[type], DETAIL))}
+      </Breakdown>
+      {figures.returned > 0 && line('figure.returned', figures.returned)}
+      {(broughtForward !== 0 || opening !== 0) && (
+        <Subtotal>
+          {line('figure.periodNet', figures.periodNet, { bold: true })}
+          {line('figure.broughtForward', broughtForward)}
+          <Breakdown>{opening !== 0 && line('type.openingDue', opening, DETAIL)}</Breakdown>
+        </Subtotal>
+      )}
+      <Subtotal>
         <FigureLine
           size="button"
           bold
-          tone={toneOf(figures.net)}
+          tone={toneOf(net)}
           label={t('figure.net')}
-          value={formatMoney(figures.net, money)}
+          value={(net < 0 ? formatBalance : formatMoney)(net, money)}
         />
-      </View>
+      </Subtotal>
       {children}
     </View>
   );
+}
+
+function Breakdown({ children }: PropsWithChildren): ReactElement {
+  return <View className="ml-1 border-l-2 border-line pl-3">{children}</View>;
+}
+
+function Subtotal({ children }: PropsWithChildren): ReactElement {
+  return <View className="mt-1 border-t border-outline pt-1">{children}</View>;
 }

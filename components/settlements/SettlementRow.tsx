@@ -4,6 +4,7 @@ import { View } from 'react-native';
 import { Text } from '~/components/common/Text';
 import { RecordCard } from '~/components/entries/LineRow';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
+import { totalPaid } from '~/ledger/figures';
 import { formatDayCount, formatMoney } from '~/ledger/money';
 import type { Settlement } from '~/ledger/records';
 import { formatSettledPeriod } from '~/ledger/settlement';
@@ -26,7 +27,7 @@ export function SettlementRow({ settlement }: { settlement: Settlement }): React
           settlement.carryForward !== 0 &&
             t('settlement.carried', { amount: formatMoney(settlement.carryForward, money) }),
         ]}
-        amount={formatMoney(settlement.paid, money)}
+        amount={formatMoney(totalPaid(settlement), money)}
         onPress={() => openSettlement(settlement)}>
         <Text size="hint" tone="muted">
           {t('figure.paid')}

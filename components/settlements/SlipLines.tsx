@@ -9,7 +9,6 @@ import { Text } from '~/components/common/Text';
 import { SwipeableLine } from '~/components/entries/SwipeableLine';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { formatMoney } from '~/ledger/money';
-import { slipReport } from '~/ledger/report';
 import { formatSettledPeriod } from '~/ledger/settlement';
 import { canUndo } from '~/ledger/undoSettlement';
 import { t } from '~/locales';
@@ -21,12 +20,12 @@ import { SettlementFigures } from './SettlementFigures';
 type Props = { detail: SettlementDetail; onUndo: () => void };
 
 export function SlipLines({
-  detail: { account, settlement, locked },
+  detail: { account, settlement, locked, slip },
   onUndo,
 }: Props): ReactElement {
   const money = useMoneyFormat();
   const { worker } = account;
-  const { totals, flagged } = slipReport(worker, settlement, locked);
+  const { totals, flagged } = slip;
   const header = (
     <View className="gap-2">
       <Text bold>{`${worker.name} · ${formatSettledPeriod(settlement)}`}</Text>
@@ -43,7 +42,7 @@ export function SlipLines({
   );
   return (
     <RowList
-      data={locked}
+      data={slip.statements[0].lines}
       ListHeaderComponent={header}
       renderItem={({ item }) => <SwipeableLine worker={worker} line={item} />}
     />

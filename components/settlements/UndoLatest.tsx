@@ -7,7 +7,7 @@ import { formatSettledPeriod } from '~/ledger/settlement';
 import { t } from '~/locales';
 
 export function UndoLatest({
-  account: { worker, lastSettlement },
+  account: { lastSettlement },
 }: {
   account: Account;
 }): ReactElement | null {
@@ -18,7 +18,7 @@ export function UndoLatest({
       icon="undo"
       label={t('settle.undoLast')}
       detail={formatSettledPeriod(lastSettlement)}
-      onPress={() => undo(worker, lastSettlement)}
+      onPress={() => undo(lastSettlement)}
     />
   );
 }

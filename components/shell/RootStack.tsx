@@ -11,6 +11,7 @@ const LEDGER_ROUTES = [
   'advances/group',
   'business',
   'delete-data',
+  'pay-day',
   'workers/add',
   'workers/[id]/index',
   'workers/[id]/edit',

@@ -31,16 +31,16 @@ export const AttendanceRow = memo(function AttendanceRow(props: Props): ReactEle
   const openForm = useEntryForm();
   const row = useDayRow(dayBook, id);
   const disabled = date > today || row?.account.damaged === true;
-  const addEntry = (): void => (disabled ? undefined : openForm(worker, date));
+  const addEntry = (): void => (disabled ? undefined : openForm({ worker, date }));
   const { width, fontScale } = useWindowDimensions();
   // What would be cut up beside the keys takes the whole line, and the keys go below it.
   const crowded =
     name.length * fontScale > LONG_NAME ||
     (row !== undefined && isLongAmount(balanceOf(row.account)));
   const given =
-    row?.advanced &&
+    row?.cash.advanced &&
     t(date === today ? 'today.givenToday' : 'today.given', {
-      amount: formatMoney(row.advanced, money),
+      amount: formatMoney(row.cash.advanced, money),
     });
   return (
     <View

@@ -4,7 +4,7 @@ import { Balance } from '~/components/common/Balance';
 import { EmptyState } from '~/components/common/EmptyState';
 import { RowList } from '~/components/common/ScrollContent';
 import { SwipeableLine } from '~/components/entries/SwipeableLine';
-import { isLate } from '~/ledger/settlement';
+import { isLate } from '~/ledger/locks';
 import { t } from '~/locales';
 import type { WorkerPage } from '~/services/queries/workerPage';
 

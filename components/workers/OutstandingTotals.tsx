@@ -9,7 +9,7 @@ import { plural, t } from '~/locales';
 
 export function OutstandingTotals({ accounts }: { accounts: Account[] }): ReactElement {
   const money = useMoneyFormat();
-  const { toPay, owed } = outstanding(accounts);
+  const { toPay, owed } = outstanding(accounts.filter(({ damaged }) => !damaged).map(balanceOf));
   const archived = accounts.filter((one) => one.worker.archived && balanceOf(one) !== 0).length;
   return (
     <TotalCard>

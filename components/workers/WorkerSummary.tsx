@@ -11,19 +11,24 @@ import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useToday } from '~/contexts/TodayContext';
 import { balanceOf } from '~/ledger/balance';
 import { formatShortDay } from '~/ledger/dates';
+import { totalPaid } from '~/ledger/figures';
 import { formatMoney } from '~/ledger/money';
 import { formatSettledPeriod } from '~/ledger/settlement';
 import { describeWorker } from '~/ledger/workers';
 import { t } from '~/locales';
 import type { WorkerPage } from '~/services/queries/workerPage';
 
-export function WorkerSummary({ page: { account, sums } }: { page: WorkerPage }): ReactElement {
+export function WorkerSummary({
+  page: { account, figures: sums },
+}: {
+  page: WorkerPage;
+}): ReactElement {
   const money = useMoneyFormat();
   const today = useToday();
-  const { worker, totals, lastSettlement, flagged } = account;
+  const { worker, lastSettlement, flagged } = account;
   const balance = balanceOf(account);
   const parts = [
-    [t('figure.broughtForward'), totals.broughtForward],
+    [t('figure.broughtForward'), sums.broughtForward],
     [t('workers.earned'), sums.gross],
     [t('figure.bonus'), sums.bonus],
     [t('figure.advance'), -sums.advance],
@@ -55,7 +60,7 @@ export function WorkerSummary({ page: { account, sums } }: { page: WorkerPage })
         <LinkRow
           icon="lock"
           label={t('settlement.settledTo', { day: formatShortDay(lastSettlement.toDate, today) })}
-          detail={t('settlement.seeAll', { paid: formatMoney(lastSettlement.paid, money) })}
+          detail={t('settlement.seeAll', { paid: formatMoney(totalPaid(lastSettlement), money) })}
           onPress={() => router.navigate(`/workers/${worker.id}/settlements`)}
         />
       )}

@@ -31,12 +31,14 @@ export function useMarking(date: Day): Marking {
       });
     };
     const markAll = async (listed: Worker[]): Promise<void> => {
-      const marked = await markAllPresent(
+      const { marks } = await markAllPresent(
         ledger,
         listed.map(({ id }) => id),
         date
       );
-      toast.set({ text: marked ? plural('today.marked', marked) : t('today.noneToMark') });
+      toast.set({
+        text: marks.length ? plural('today.marked', marks.length) : t('today.noneToMark'),
+      });
     };
     return {
       toggle: (worker, status) => toggle(worker, status).catch(showError),

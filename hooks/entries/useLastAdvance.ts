@@ -1,7 +1,7 @@
 import { useEffect, useState } from 'react';
 
 import { useLedger } from '~/contexts/LedgerContext';
-import { readLastAdvance } from '~/services/queries/lines';
+import { readLastAmount } from '~/services/queries/lines';
 
 /** Undefined until it is read. Read once, so that the quick amounts never move under a thumb. */
 export function useLastAdvance(workerId: string): { amount?: number } | undefined {
@@ -9,7 +9,7 @@ export function useLastAdvance(workerId: string): { amount?: number } | undefine
   const [last, setLast] = useState<{ amount?: number }>();
   useEffect(() => {
     ledger
-      .run((tx) => readLastAdvance(tx, workerId))
+      .run((tx) => readLastAmount(tx, workerId, 'advance'))
       .then(
         (amount) => setLast({ amount }),
         // Saving will name the cause; the round amounts need no records.

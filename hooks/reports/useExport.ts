@@ -10,9 +10,8 @@ import type { Period } from '~/ledger/dates';
 import { isEmpty, type Report } from '~/ledger/report';
 import { t } from '~/locales';
 import { deviceFiles } from '~/services/files/deviceFiles';
-import { readReport, readSlip } from '~/services/queries/reports';
+import { readOpenReport, readReport, readSlip } from '~/services/queries/reports';
 import type { SettlementRef } from '~/services/queries/settlements';
-import { readOpenReport } from '~/services/queries/workerPage';
 import { reportWriters, type ReportFormat } from '~/services/reports/reportWriters';
 
 export type Exporting = {

@@ -3,7 +3,7 @@ import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useOverlays } from '~/contexts/OverlayContext';
 import { useAction, type ActionResult } from '~/hooks/common/useAction';
 import { useLedgerQuery, type QueryResult } from '~/hooks/ledger/useLedgerQuery';
-import type { Day, Settlement, Worker } from '~/ledger/records';
+import type { Day } from '~/ledger/records';
 import type { SettlementPlan } from '~/ledger/settlement';
 import { askAndUndo } from '~/services/overlays/lockDialogs';
 import {
@@ -31,11 +31,8 @@ export function useSettlementHistory(
 }
 
 /** Asks about the cash, then undoes. */
-export function useUndoSettlement(): (
-  worker: Worker,
-  settlement: Settlement
-) => Promise<ActionResult> {
+export function useUndoSettlement(): (settlement: SettlementRef) => Promise<ActionResult> {
   const tools = { ledger: useLedger(), overlays: useOverlays(), money: useMoneyFormat() };
   const { run } = useAction();
-  return (worker, settlement) => run(() => askAndUndo(tools, worker, settlement));
+  return (settlement) => run(() => askAndUndo(tools, settlement));
 }

@@ -13,7 +13,7 @@ import {
 } from '~/ledger/records';
 import { t } from '~/locales';
 
-export const SCHEMA_VERSION = 1;
+export const SCHEMA_VERSION = 2;
 export const BACKUP_FILE_NAME = 'ledger-backup.json';
 
 const MAX_MEGABYTES = 200;

@@ -1,6 +1,13 @@
 import { LedgerError } from '~/ledger/errors';
 import type { SharedProfile } from '~/ledger/profile';
-import { isSettlement, type Book, type LedgerRecord, type Settlement } from '~/ledger/records';
+import {
+  isPeriodless,
+  isSettlement,
+  type Book,
+  type LedgerRecord,
+  type Settlement,
+} from '~/ledger/records';
+import { upgradeEntries } from '~/ledger/upgrade';
 import { t } from '~/locales';
 
 import { SCHEMA_VERSION } from './format';
@@ -35,11 +42,14 @@ export function readBackup(text: string): Backup {
     if (isSettlement(record)) {
       if (record.fromDate > record.toDate) return 'fromDate';
       if (record.carryForward !== record.net - record.paid) return 'carryForward';
+      if (record.paidOn && record.paidOn < record.toDate) return 'paidOn';
       settlements.set(record.id, record);
     } else if (record.settlementId) {
       // Without its settlement, a locked line would come back open and be paid twice.
       const lockedBy = settlements.get(record.settlementId);
-      const held = lockedBy?.workerId === record.workerId && record.date <= lockedBy.toDate;
+      const held =
+        lockedBy?.workerId === record.workerId &&
+        (record.date <= lockedBy.toDate || isPeriodless(record));
       if (!held || (record.deleted && !lockedBy.deleted)) return 'settlementId';
     }
     book.records.push(record);
@@ -47,6 +57,8 @@ export function readBackup(text: string): Backup {
   eachOf(file, 'settlements', settlementValidators, fileRecord);
   eachOf(file, 'attendance', attendanceValidators, fileRecord);
   eachOf(file, 'entries', entryValidators, fileRecord);
+  if (file.schemaVersion === 1)
+    for (const book of books.values()) book.records = upgradeEntries(book);
   return { profile, books: [...books.values()] };
 }
 
@@ -65,7 +77,7 @@ function parseFile(text: string): Fields {
   if (typeof version === 'number' && version > SCHEMA_VERSION) {
     throw new LedgerError('newer', t('backupFile.newer'));
   }
-  if (version !== SCHEMA_VERSION) throw unreadable(t('backupFile.foreign'));
+  if (version !== 1 && version !== SCHEMA_VERSION) throw unreadable(t('backupFile.foreign'));
   return file;
 }
 

@@ -65,6 +65,8 @@ const day = textWhere((text) => DAY_PATTERN.test(text) && CALENDAR_DAY.test(text
 const flag = oneOf([false, true]);
 const amount = integer(1, MAX_AMOUNT);
 const total = integer(0, MAX_FIGURE);
+/** Version 1 has no such field. */
+const totalOrZero: Rule<number> = (value) => total(value ?? 0);
 const figure = integer(-MAX_FIGURE, MAX_FIGURE);
 const halfDays: Rule<number> = (value) =>
   typeof value === 'number' && total(value * 2) !== INVALID ? value : INVALID;
@@ -107,6 +109,7 @@ export const entryValidators: Validators<Entry> = {
   type: oneOf(ENTRY_TYPES),
   amount,
   note: optional(words(MAX_LENGTH.note)),
+  batchId: optional(id),
 };
 
 export const settlementValidators: Validators<Settlement> = {
@@ -118,9 +121,12 @@ export const settlementValidators: Validators<Settlement> = {
   gross: total,
   deductions: total,
   bonus: total,
+  returned: totalOrZero,
+  payouts: totalOrZero,
   net: figure,
   paid: total,
   carryForward: figure,
+  paidOn: optional(day),
   createdAt: timestamp,
   deleted: flag,
 };

@@ -4,8 +4,10 @@ import type { EntryDraft } from '~/ledger/entries';
 import { ENTRY_TYPES, type EntryType } from '~/ledger/entryTypes';
 import { LedgerError } from '~/ledger/errors';
 import type { MoneyFormat } from '~/ledger/money';
+import { OPENING_RANGE } from '~/ledger/openingBalance';
 import type { ProfileDraft } from '~/ledger/profile';
 import { MAX_LENGTH, type Day } from '~/ledger/records';
+import { cashRange } from '~/ledger/settlement';
 import type { WorkerDraft } from '~/ledger/workers';
 import { t } from '~/locales';
 
@@ -26,13 +28,15 @@ export type WorkerFormValues = {
 };
 export type ParsedWorker = { draft: WorkerDraft; openingBalance: number };
 
-export const profileSchema: FormSchema<ProfileFormValues, ProfileDraft> = z.object({
-  businessName: optional(text(MAX_LENGTH.businessName)),
-  currency: text(MAX_LENGTH.currency).check(
-    z.minLength(1, t('form.currencyMissing')),
-    z.refine(isSymbol, t('form.currencyDigits'))
-  ),
-});
+export function profileSchema(): FormSchema<ProfileFormValues, ProfileDraft> {
+  return z.object({
+    businessName: optional(text(MAX_LENGTH.businessName)),
+    currency: text(MAX_LENGTH.currency).check(
+      z.minLength(1, t('form.currencyMissing')),
+      z.refine(isSymbol, t('form.currencyDigits'))
+    ),
+  });
+}
 
 export function workerSchema(money: MoneyFormat): FormSchema<WorkerFormValues, ParsedWorker> {
   return z.pipe(
@@ -45,10 +49,7 @@ export function workerSchema(money: MoneyFormat): FormSchema<WorkerFormValues, P
       ),
       dailyWage: amount(money, ENTRY_RANGE),
       group: optional(text(MAX_LENGTH.group)),
-      opening: z.pipe(
-        z.string().check(z.overwrite((typed) => typed.trim() || '0')),
-        amount(money, { ...ENTRY_RANGE, min: 0 })
-      ),
+      opening: optionalAmount(money, OPENING_RANGE),
       openingSide: z.enum(['owes', 'toPay']),
     }),
     z.transform(({ opening, openingSide, ...draft }) => ({
@@ -67,11 +68,12 @@ export function entrySchema(money: MoneyFormat): FormSchema<EntryFormValues, Ent
   });
 }
 
-export function paymentSchema(
+/** A worker who owes usually takes nothing home, so for one a blank is no mistake. */
+export function cashSchema(
   money: MoneyFormat,
-  range: AmountRange
-): FormSchema<{ paid: string }, { paid: number }> {
-  return z.object({ paid: amount(money, range) });
+  due: number
+): FormSchema<{ cash: string }, { cash: number }> {
+  return z.object({ cash: (due < 0 ? optionalAmount : amount)(money, cashRange(due)) });
 }
 
 /** A symbol is stripped from typed amounts, so it must not look like part of one. */
@@ -95,6 +97,14 @@ function optional(field: z.ZodMiniString<string>): FormSchema<string, string | u
   return z.pipe(
     field,
     z.transform((value) => value || undefined)
+  );
+}
+
+/** Blank means 0. */
+function optionalAmount(money: MoneyFormat, range: AmountRange): FormSchema<string, number> {
+  return z.pipe(
+    z.string().check(z.overwrite((typed) => typed.trim() || '0')),
+    amount(money, range)
   );
 }
 

@@ -1,9 +1,24 @@
-import { activeMark, attendanceOn, canBulkMark, mark } from '~/ledger/attendance';
+import {
+  activeMark,
+  attendanceOn,
+  canBulkMark,
+  hadStarted,
+  mark,
+  withCurrentWage,
+} from '~/ledger/attendance';
 import { assertNotFuture } from '~/ledger/context';
 import { monthOf } from '~/ledger/dates';
 import { removeLine } from '~/ledger/lines';
-import type { Attendance, Day, Status } from '~/ledger/records';
+import {
+  isAttendance,
+  type Attendance,
+  type Day,
+  type Status,
+  type Worker,
+} from '~/ledger/records';
+import { currentVersion } from '~/services/queries/lines';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
+import { monthsHolding } from '~/services/storage/monthIndex';
 import type { WorkerIndex } from '~/services/storage/workerIndex';
 
 /** Picks the new status from the stored one; undefined unmarks the day. */
@@ -29,22 +44,53 @@ export function markDay(
   });
 }
 
-/** Returns how many were marked. */
-export function markAllPresent(ledger: LedgerStore, listed: string[], date: Day): Promise<number> {
+export type BulkMark = { marks: Attendance[]; notStarted: Worker[] };
+
+export function markAllPresent(
+  ledger: LedgerStore,
+  listed: string[],
+  date: Day
+): Promise<BulkMark> {
   return ledger.run(async (tx) => {
     assertNotFuture(date, tx.context);
-    const months = [monthOf(date)];
+    const month = monthOf(date);
     const ids = new Set(listed);
     const readable = (): WorkerIndex[] =>
-      tx.indexes().filter(({ worker, damaged }) => ids.has(worker.id) && !damaged);
-    await tx.preload(readable(), () => months);
-    let marked = 0;
-    for (const index of readable()) {
-      const stored = attendanceOn(date, tx.loaded(index.worker.id, months));
+      tx
+        .indexes()
+        .filter(({ worker, damaged }) => ids.has(worker.id) && !worker.archived && !damaged);
+    await tx.preload(readable(), () => [month]);
+    const rows = readable().map((index) => {
+      const records = tx.loaded(index.worker.id, [month]);
+      const markedByThen =
+        monthsHolding(index.months, 'attendance').some((earlier) => earlier < month) ||
+        records.some((one) => isAttendance(one) && !one.deleted && one.date <= date);
+      return {
+        index,
+        stored: attendanceOn(date, records),
+        started: hadStarted(index.worker, date, markedByThen),
+      };
+    });
+    // If nobody had started, a paper diary is being copied in.
+    const anyStarted = rows.some(({ started }) => started);
+    const result: BulkMark = { marks: [], notStarted: [] };
+    for (const { index, stored, started } of rows) {
       if (!canBulkMark(index, date, stored)) continue;
-      await tx.put(index.worker.id, [mark(index.worker, date, 'present', stored, tx.context)]);
-      marked++;
+      if (anyStarted && !started) result.notStarted.push(index.worker);
+      else result.marks.push(mark(index.worker, date, 'present', stored, tx.context));
     }
-    return marked;
+    for (const day of result.marks) await tx.put(day.workerId, [day]);
+    return result;
+  });
+}
+
+/** Returns the version that was replaced, for an Undo. */
+export function applyCurrentWage(ledger: LedgerStore, day: Attendance): Promise<Attendance> {
+  return ledger.run(async (tx) => {
+    const current = await currentVersion(tx, day);
+    await tx.put(day.workerId, [
+      withCurrentWage(current, tx.index(day.workerId).worker, tx.context),
+    ]);
+    return current;
   });
 }

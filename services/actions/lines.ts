@@ -1,5 +1,5 @@
 import { monthOf } from '~/ledger/dates';
-import { editEntry, newEntry, type EntryDraft } from '~/ledger/entries';
+import { editEntry, newEntries, type EntryDraft } from '~/ledger/entries';
 import { removeLine, revertLine } from '~/ledger/lines';
 import type { Entry, Line } from '~/ledger/records';
 import { currentVersion } from '~/services/queries/lines';
@@ -12,7 +12,7 @@ export function addEntries(
   draft: EntryDraft
 ): Promise<Entry[]> {
   return ledger.run(async (tx) => {
-    const entries = workerIds.map((workerId) => newEntry(workerId, draft, tx.context));
+    const entries = newEntries(workerIds, draft, tx.context);
     await tx.preload(
       workerIds.map((workerId) => tx.index(workerId)),
       () => [monthOf(draft.date)]

@@ -1,19 +1,16 @@
 import type { Settlement } from '~/ledger/records';
-import { settle, type SettlementPlan } from '~/ledger/settlement';
+import { settle, type Payment, type SettlementPlan } from '~/ledger/settlement';
 import { undoSettlement } from '~/ledger/undoSettlement';
 import { readPlan, readSettlement } from '~/services/queries/settlements';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
+import { Transaction } from '~/services/storage/transaction';
 
 export function confirmSettlement(
   ledger: LedgerStore,
   seen: SettlementPlan,
-  paid: number
+  payment: Payment
 ): Promise<Settlement> {
-  return ledger.run(async (tx) => {
-    const records = settle(await readPlan(tx, seen.workerId, seen.to), seen, paid, tx.context);
-    await tx.put(seen.workerId, records);
-    return records[0];
-  });
+  return ledger.run((tx) => putSettlement(tx, seen, payment));
 }
 
 export function reopenSettlement(
@@ -23,6 +20,24 @@ export function reopenSettlement(
 ): Promise<void> {
   return ledger.run(async (tx) => {
     const { account, settlement, locked } = await readSettlement(tx, which);
-    await tx.put(which.workerId, undoSettlement(account, settlement, locked, cashHandedOver));
+    await tx.put(
+      which.workerId,
+      undoSettlement(account, settlement, locked, cashHandedOver, tx.context)
+    );
+    // Undoing one of two payments of a carried balance clears the flag on the other.
+    if (account.flagged.length > 0) {
+      await tx.readBook(which.workerId);
+      await tx.putBook(account.worker, []);
+    }
   });
+}
+
+async function putSettlement(
+  tx: Transaction,
+  seen: SettlementPlan,
+  payment: Payment
+): Promise<Settlement> {
+  const records = settle(await readPlan(tx, seen.workerId, seen.to), seen, payment, tx.context);
+  await tx.put(seen.workerId, records);
+  return records[0];
 }

@@ -1,12 +1,16 @@
-import type { Worker } from '~/ledger/records';
+import { openingEntries } from '~/ledger/openingBalance';
+import { isOpening, type Worker } from '~/ledger/records';
 import {
+  deleteWorker,
   editWorker,
   newWorker,
-  openingEntry,
   type WorkerChange,
   type WorkerDraft,
 } from '~/ledger/workers';
+import { readOpenLines } from '~/services/queries/lines';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
+import { monthsHolding } from '~/services/storage/monthIndex';
+import { Transaction } from '~/services/storage/transaction';
 
 export function addWorker(
   ledger: LedgerStore,
@@ -16,19 +20,39 @@ export function addWorker(
   return ledger.run(async (tx) => {
     const worker = newWorker(draft, tx.context);
     tx.putWorker(worker);
-    if (openingBalance !== 0) {
-      await tx.put(worker.id, [openingEntry(worker.id, openingBalance, tx.context)]);
-    }
+    await putOpeningBalance(tx, worker.id, openingBalance);
     return worker;
   });
 }
 
+/** With `openingBalance`, it also changes that, which must not be settled yet. */
 export function changeWorker(
   ledger: LedgerStore,
   workerId: string,
-  change: WorkerChange
+  change: WorkerChange,
+  openingBalance?: number
 ): Promise<void> {
-  return ledger.run((tx) =>
-    tx.putWorker(editWorker(tx.index(workerId).worker, change, tx.context))
-  );
+  return ledger.run(async (tx) => {
+    tx.putWorker(editWorker(tx.index(workerId).worker, change, tx.context));
+    if (openingBalance !== undefined) await putOpeningBalance(tx, workerId, openingBalance);
+  });
+}
+
+export function removeWorker(ledger: LedgerStore, workerId: string): Promise<void> {
+  return ledger.run(async (tx) => {
+    const open = await readOpenLines(tx, workerId);
+    const { worker, records } = deleteWorker(tx.index(workerId), open, tx.context);
+    await tx.put(workerId, records);
+    tx.putWorker(worker);
+  });
+}
+
+async function putOpeningBalance(
+  tx: Transaction,
+  workerId: string,
+  balance: number
+): Promise<void> {
+  const months = monthsHolding(tx.index(workerId).months, 'opening');
+  const stored = (await tx.records(workerId, months)).filter(isOpening);
+  await tx.put(workerId, openingEntries(workerId, balance, stored, tx.context));
 }

@@ -1,10 +1,15 @@
 import { formatMoney, type MoneyFormat } from '~/ledger/money';
-import type { Line, Settlement, Worker } from '~/ledger/records';
+import { cashAtConfirm } from '~/ledger/payments';
+import type { Line } from '~/ledger/records';
 import { formatSettledPeriod } from '~/ledger/settlement';
 import { canUndo } from '~/ledger/undoSettlement';
 import { t } from '~/locales';
 import { reopenSettlement } from '~/services/actions/settlements';
-import { readLockingSettlement } from '~/services/queries/settlements';
+import {
+  readLockingSettlement,
+  readSettlement,
+  type SettlementRef,
+} from '~/services/queries/settlements';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
 
 import type { Overlays } from './overlays';
@@ -28,20 +33,22 @@ export async function explainLock(tools: Tools, line: Line): Promise<void> {
       : [],
     dismiss: t('action.ok'),
   });
-  if (undo) await askAndUndo(tools, account.worker, settlement);
+  if (undo) await askAndUndo(tools, settlement);
 }
 
 export async function askAndUndo(
   { ledger, overlays, money }: Tools,
-  { name }: Worker,
-  settlement: Settlement
+  ref: SettlementRef
 ): Promise<'done' | 'cancelled'> {
+  const { account, settlement, locked } = await ledger.run((tx) => readSettlement(tx, ref));
+  const { name } = account.worker;
+  const cash = cashAtConfirm(settlement, locked);
   const params = {
     name,
     period: formatSettledPeriod(settlement),
-    paid: formatMoney(settlement.paid, money),
+    paid: formatMoney(cash, money),
   };
-  const paidCash = settlement.paid > 0;
+  const paidCash = cash > 0;
   const cashHandedOver = await overlays.ask({
     title: t(paidCash ? 'undo.cashTitle' : 'undo.title', params),
     message: t(paidCash ? 'undo.cashMessage' : 'undo.message', params),

@@ -1,8 +1,9 @@
 import { monthOf } from '~/ledger/dates';
 import { repeatsAdvance, type EntryDraft } from '~/ledger/entries';
+import type { EntryType } from '~/ledger/entryTypes';
 import { LedgerError } from '~/ledger/errors';
 import { byDate } from '~/ledger/order';
-import { identityOf, isAdvance, isOpenLine, type Line, type Worker } from '~/ledger/records';
+import { identityOf, isEntry, isOpenLine, type Line, type Worker } from '~/ledger/records';
 import { t } from '~/locales';
 import { monthsHolding, storedMonths } from '~/services/storage/monthIndex';
 import type { Transaction } from '~/services/storage/transaction';
@@ -29,12 +30,18 @@ export async function currentVersion<Kind extends Line>(
   return current;
 }
 
-export async function readLastAdvance(
+/** The amount of the last entry of this type that was saved for this worker alone. */
+export async function readLastAmount(
   tx: Transaction,
-  workerId: string
+  workerId: string,
+  type: EntryType
 ): Promise<number | undefined> {
-  const lastMonth = monthsHolding(tx.index(workerId).months, 'advance').slice(-1);
-  return (await tx.records(workerId, lastMonth)).filter(isAdvance).sort(byDate).pop()?.amount;
+  const lastMonth = monthsHolding(tx.index(workerId).months, `single:${type}`).slice(-1);
+  const entries = (await tx.records(workerId, lastMonth)).filter(isEntry);
+  return entries
+    .filter((one) => !one.deleted && one.type === type && !one.batchId)
+    .sort(byDate)
+    .pop()?.amount;
 }
 
 /** Those of these workers who already have this very advance. */

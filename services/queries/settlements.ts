@@ -1,9 +1,11 @@
 import type { Account } from '~/ledger/balance';
 import { monthOf } from '~/ledger/dates';
 import { LedgerError } from '~/ledger/errors';
-import { byDate, latestFirst } from '~/ledger/order';
+import { linesLockedBy } from '~/ledger/locks';
+import { latestFirst } from '~/ledger/order';
 import { isActiveSettlement, type Day, type Line, type Settlement } from '~/ledger/records';
-import { linesLockedBy, planSettlement, type SettlementPlan } from '~/ledger/settlement';
+import { slipReport, type Report } from '~/ledger/report';
+import { planSettlement, type SettlementPlan } from '~/ledger/settlement';
 import { t } from '~/locales';
 import { monthsHolding } from '~/services/storage/monthIndex';
 import type { Transaction } from '~/services/storage/transaction';
@@ -13,7 +15,12 @@ import { readOpenLines } from './lines';
 
 export type SettlementRef = Pick<Settlement, 'id' | 'workerId' | 'toDate'>;
 export type SettlementHistory = { settlements: Settlement[]; hasMore: boolean };
-export type SettlementDetail = { account: Account; settlement: Settlement; locked: Line[] };
+export type SettlementDetail = {
+  account: Account;
+  settlement: Settlement;
+  locked: Line[];
+  slip: Report;
+};
 
 export async function readPlan(
   tx: Transaction,
@@ -33,16 +40,18 @@ export async function readSettlement(
   if (!settlement) throw new LedgerError('nothing', t('refusal.undone'));
   const account = tx.index(workerId);
   const records = await tx.records(workerId, monthsLockedBy(account, settlement));
-  return { account, settlement, locked: linesLockedBy(settlement, records).sort(byDate) };
+  const slip = slipReport(account, settlement, records, tx.context.today);
+  return { account, settlement, locked: linesLockedBy(settlement, records), slip };
 }
 
-/** The settlement that holds a locked line. It ends on the line's day or soon after. */
+/** The settlement that holds a locked line. Most end on the line's day or soon after. */
 export async function readLockingSettlement(
   tx: Transaction,
   line: Line
 ): Promise<SettlementDetail> {
-  for (const month of monthsHolding(tx.index(line.workerId).months, 'settlement')) {
-    if (month < monthOf(line.date)) continue;
+  const months = monthsHolding(tx.index(line.workerId).months, 'settlement');
+  const earlier = months.filter((month) => month < monthOf(line.date));
+  for (const month of [...months.slice(earlier.length), ...earlier.reverse()]) {
     const settlements = (await tx.records(line.workerId, [month])).filter(isActiveSettlement);
     const lockedBy = settlements.find(({ id }) => id === line.settlementId);
     if (lockedBy) return readSettlement(tx, lockedBy);

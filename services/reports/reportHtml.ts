@@ -1,7 +1,8 @@
 import { palette } from '~/constants/theme';
 import { formatDay } from '~/ledger/dates';
+import type { Figures } from '~/ledger/figures';
 import { formatSignedMoney, type MoneyFormat } from '~/ledger/money';
-import type { Figures, Report, Statement } from '~/ledger/report';
+import type { Report, Statement } from '~/ledger/report';
 import { nameWithGroup } from '~/ledger/workers';
 import { t } from '~/locales';
 

@@ -1,11 +1,12 @@
 import { tally, valueOf } from '~/ledger/balance';
 import { formatPeriod } from '~/ledger/dates';
 import { typesIn } from '~/ledger/entryTypes';
+import type { Figures } from '~/ledger/figures';
 import { nameOfLine } from '~/ledger/lines';
 import { formatBalance, formatDayCount, formatMoney, type MoneyFormat } from '~/ledger/money';
 import { compareText } from '~/ledger/order';
 import { isEntry, type Day } from '~/ledger/records';
-import type { FigureName, Figures, Report, Statement } from '~/ledger/report';
+import type { FigureName, Report, Statement } from '~/ledger/report';
 import { leftOutWarnings } from '~/ledger/workers';
 import { t } from '~/locales';
 
@@ -20,6 +21,7 @@ export const FIGURE_ORDER = [
   'bonus',
   ...typesIn('deductions'),
   'deductions',
+  'returned',
   'net',
   'paid',
   'balance',
@@ -47,10 +49,10 @@ export function datedRows({ lines, payments }: Statement): DatedRow[] {
       ...(isEntry(line) ? { note: line.note ?? '' } : { note: '', days: tally([line]).daysWorked }),
     })),
     ...payments.map((payment) => ({
-      date: payment.toDate,
+      date: payment.date,
       item: t('report.wagesPaid'),
       note: '',
-      amount: valueOf(payment),
+      amount: -payment.amount,
     })),
   ];
   return rows.sort((a, b) => compareText(a.date, b.date));

@@ -1,16 +1,16 @@
 import type * as Xlsx from 'xlsx';
 
+import { MS_PER_DAY } from '~/ledger/dates';
+import type { Figures } from '~/ledger/figures';
 import type { Day } from '~/ledger/records';
-import type { Figures } from '~/ledger/report';
 import { nameWithGroup } from '~/ledger/workers';
 import { t } from '~/locales';
 
-import { datedRows, FIGURE_ORDER, labelOf, headingOf, type ReportJob } from './reportTables';
+import { datedRows, FIGURE_ORDER, headingOf, labelOf, type ReportJob } from './reportTables';
 
 type Row = (Xlsx.CellObject | undefined)[];
 
 const DAYS_BEFORE_1970 = 25_569;
-const MS_PER_DAY = 86_400_000;
 
 export function workbookBytes(job: ReportJob): Uint8Array<ArrayBuffer> {
   // eslint-disable-next-line @typescript-eslint/no-require-imports -- loaded on the first export

@@ -5,7 +5,7 @@ import { keys } from './keys';
 import type { PagedList } from './pages';
 import { workerFrom } from './rows';
 
-export const FORMAT = 1;
+export const FORMAT = 2;
 
 /** The state of this phone's sync with Drive. */
 export type SyncStatus = {

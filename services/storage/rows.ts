@@ -22,6 +22,7 @@ type EntryRow = [
   amount: number,
   lock: string | null,
   note: string | null,
+  batchId: string | null,
 ];
 type SettlementRow = [
   ...Start<'settlement'>,
@@ -33,13 +34,16 @@ type SettlementRow = [
   deductions: number,
   bonus: number,
   net: number,
+  returned: number,
+  payouts: number,
+  paidOn: string | null,
 ];
 type RecordRow = AttendanceRow | EntryRow | SettlementRow;
 
 const ROW_LENGTH: Record<string, number> = Object.fromEntries([
   ...STATUSES.map((status) => [status, 7]),
-  ...ENTRY_TYPES.map((type) => [type, 8]),
-  ['settlement', 12],
+  ...ENTRY_TYPES.map((type) => [type, 9]),
+  ['settlement', 15],
 ]);
 
 export function toRow(record: LedgerRecord): RecordRow {
@@ -49,12 +53,21 @@ export function toRow(record: LedgerRecord): RecordRow {
     return [id, status, updatedAt, deleted, date, wageRate, settlementId ?? null];
   }
   if (isEntry(record)) {
-    const { type, updatedAt, date, amount, settlementId, note } = record;
-    return [id, type, updatedAt, deleted, date, amount, settlementId ?? null, note ?? null];
+    const {
+      type,
+      updatedAt,
+      date,
+      amount,
+      settlementId = null,
+      note = null,
+      batchId = null,
+    } = record;
+    return [id, type, updatedAt, deleted, date, amount, settlementId, note, batchId];
   }
   const { createdAt, toDate, paid, fromDate, daysWorked, gross, deductions, bonus, net } = record;
-  const figures = [daysWorked, gross, deductions, bonus, net] as const;
-  return [id, 'settlement', createdAt, deleted, toDate, paid, fromDate, ...figures];
+  const { returned, payouts, paidOn = null } = record;
+  const figures = [daysWorked, gross, deductions, bonus, net, returned, payouts] as const;
+  return [id, 'settlement', createdAt, deleted, toDate, paid, fromDate, ...figures, paidOn];
 }
 
 /** Checks shapes only, and with few calls: opening runs this for every record of the month. */
@@ -71,18 +84,32 @@ export function fromRow(json: unknown, workerId: string, month: Month = ''): Led
       (settlementId === undefined || typeof settlementId === 'string') &&
       date.startsWith(month)
   );
-  if (row.length === 12) return settlementFrom(row, workerId);
+  if (row.length === 15) return settlementFrom(row, workerId);
   if (row.length === 7) {
     const status = row[1];
     return { id, workerId, date, status, wageRate: amount, settlementId, updatedAt, deleted };
   }
   const note = row[7] ?? undefined;
-  check(note === undefined || typeof note === 'string');
-  return { id, workerId, date, type: row[1], amount, note, settlementId, updatedAt, deleted };
+  const batchId = row[8] ?? undefined;
+  check(isText(note ?? '') && isText(batchId ?? ''));
+  return {
+    id,
+    workerId,
+    date,
+    type: row[1],
+    amount,
+    note,
+    batchId,
+    settlementId,
+    updatedAt,
+    deleted,
+  };
 }
 
 function settlementFrom(row: SettlementRow, workerId: string): Settlement {
-  check(typeof row[6] === 'string' && row.slice(7).every(Number.isFinite));
+  check(
+    typeof row[6] === 'string' && isText(row[14] ?? '') && row.slice(7, 14).every(Number.isFinite)
+  );
   return {
     id: row[0],
     workerId,
@@ -92,9 +119,12 @@ function settlementFrom(row: SettlementRow, workerId: string): Settlement {
     gross: row[8],
     deductions: row[9],
     bonus: row[10],
+    returned: row[12],
+    payouts: row[13],
     net: row[11],
     paid: row[5],
     carryForward: row[11] - row[5],
+    paidOn: row[14] ?? undefined,
     createdAt: row[2],
     deleted: row[3],
   };

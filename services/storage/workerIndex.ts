@@ -1,11 +1,13 @@
 import { NO_TOTALS, updateTotals, type Account } from '~/ledger/balance';
-import { monthOf, type Month } from '~/ledger/dates';
-import { findFlagged } from '~/ledger/merge';
+import { monthOf, shiftDay, type Month, type Period } from '~/ledger/dates';
+import { findFlagged } from '~/ledger/locks';
 import { latestFirst } from '~/ledger/order';
+import { recordedPaidOn } from '~/ledger/payments';
 import {
   isActiveLine,
   isActiveSettlement,
   isSettlement,
+  type Day,
   type LedgerRecord,
   type Settlement,
   type Worker,
@@ -18,8 +20,11 @@ import { fromRow, toRow, workerFrom } from './rows';
 /** What start-up needs of a worker. All but the worker can be worked out again from the months. */
 export type WorkerIndex = Account & {
   months: MonthIndex;
-  /** For a month in which a settlement ends that locked late lines: the earliest line's month. */
-  earliestLockedMonth: Record<Month, Month>;
+  /**
+   * For a month whose settlements reach beyond their own periods: the first and last months of the
+   * lines that they locked and the days that they were paid on.
+   */
+  spans: Record<Month, [first: Month, last: Month]>;
   /** Set when the stored index and a month are both damaged: the totals then mean nothing. */
   pagesFound?: Map<Month, number>;
 };
@@ -31,14 +36,7 @@ const MAX_FLAGGED = 20;
 
 export function buildIndex(worker: Worker, months: Months): WorkerIndex {
   const records = [...months.values()].flat();
-  const blank = {
-    worker,
-    totals: NO_TOTALS,
-    flagged: [],
-    damaged: false,
-    months: {},
-    earliestLockedMonth: {},
-  };
+  const blank = { worker, totals: NO_TOTALS, flagged: [], damaged: false, months: {}, spans: {} };
   return {
     ...updateIndex(blank, months, [], records),
     lastSettlement: latestSettlement(records),
@@ -55,22 +53,8 @@ export function updateIndex(
 ): WorkerIndex {
   const months = { ...index.months };
   for (const [month, records] of touched) months[month] = indexEntry(records);
-  const settlements = new Map(after.filter(isSettlement).map((one) => [one.id, one]));
-  const earliestLockedMonth = { ...index.earliestLockedMonth };
-  for (const line of after.filter(isActiveLine)) {
-    const lockedBy = line.settlementId && settlements.get(line.settlementId);
-    if (lockedBy && monthOf(line.date) < firstMonth(earliestLockedMonth, lockedBy)) {
-      earliestLockedMonth[monthOf(lockedBy.toDate)] = monthOf(line.date);
-    }
-  }
-  const flagged = index.flagged.filter(({ id }) => !settlements.get(id)?.deleted);
-  return {
-    ...index,
-    totals: updateTotals(index.totals, before, after),
-    months,
-    earliestLockedMonth,
-    flagged,
-  };
+  const totals = updateTotals(index.totals, before, after);
+  return { ...index, totals, months, spans: widenSpans(index.spans, after) };
 }
 
 export function latestSettlement(records: LedgerRecord[]): Settlement | undefined {
@@ -78,9 +62,29 @@ export function latestSettlement(records: LedgerRecord[]): Settlement | undefine
 }
 
 /** The months in which a settlement's lines can lie. */
-export function monthsLockedBy(index: WorkerIndex, settlement: Settlement): Month[] {
-  const since = storedMonths(index.months, firstMonth(index.earliestLockedMonth, settlement));
-  return since.filter((month) => month <= monthOf(settlement.toDate));
+export function monthsLockedBy({ months, spans }: WorkerIndex, settlement: Settlement): Month[] {
+  const [first, last] = spanOf(spans, settlement);
+  return storedMonths(months).filter((month) => month >= first && month <= last);
+}
+
+/** The months that hold the records which count in a period: wages may be paid months late. */
+export function monthsForPeriod(
+  { months, spans }: WorkerIndex,
+  { from, to }: Period,
+  today: Day
+): Month[] {
+  const [first, last] = [monthOf(from), monthOf(to)];
+  const wanted =
+    first === last ? [first] : Object.keys(months).filter((one) => one >= first && one <= last);
+  for (const month in spans) {
+    const paidIn = spans[month][1];
+    if (month > last || paidIn < first) continue;
+    wanted.push(month);
+    // Cash that a wrong clock dated in the future counts on its settlement's end date.
+    if (paidIn < monthOf(today)) continue;
+    wanted.push(...Object.keys(months).filter((one) => one >= monthOf(today) && one <= paidIn));
+  }
+  return [...new Set(wanted)];
 }
 
 export function encodeIndex({
@@ -89,26 +93,25 @@ export function encodeIndex({
   lastSettlement,
   flagged,
   months,
-  earliestLockedMonth: reach,
+  spans,
 }: WorkerIndex): string {
   const last = lastSettlement && toRow(lastSettlement);
-  return JSON.stringify({ worker, totals, last, flagged: flagged.map(toRow), months, reach });
+  return JSON.stringify({ worker, totals, last, flagged: flagged.map(toRow), months, spans });
 }
 
-type StoredIndex = Pick<WorkerIndex, 'worker' | 'totals' | 'months'> & {
-  reach: Record<Month, Month>;
+type StoredIndex = Pick<WorkerIndex, 'worker' | 'totals' | 'months' | 'spans'> & {
   last?: unknown;
   flagged: unknown[];
 };
 
 export function decodeIndex(json: unknown, workerId: string): WorkerIndex {
-  const { worker, totals, last, flagged, months, reach: earliestLockedMonth } = json as StoredIndex;
+  const { worker, totals, last, flagged, months, spans } = json as StoredIndex;
   check(
     worker.id === workerId &&
       Number.isInteger(totals.broughtForward) &&
       Number.isInteger(totals.open) &&
       months.constructor === Object &&
-      earliestLockedMonth.constructor === Object
+      spans.constructor === Object
   );
   const settlementFrom = (row: unknown): Settlement => {
     const record = fromRow(row, workerId);
@@ -122,14 +125,32 @@ export function decodeIndex(json: unknown, workerId: string): WorkerIndex {
     flagged: flagged.map(settlementFrom),
     damaged: false,
     months,
-    earliestLockedMonth,
+    spans,
   };
 }
 
-function firstMonth(
-  earliestLockedMonth: WorkerIndex['earliestLockedMonth'],
-  { fromDate, toDate }: Settlement
-): Month {
-  const earliest = earliestLockedMonth[monthOf(toDate)];
-  return earliest && earliest < monthOf(fromDate) ? earliest : monthOf(fromDate);
+function widenSpans(known: WorkerIndex['spans'], changed: LedgerRecord[]): WorkerIndex['spans'] {
+  const settlements = new Map(changed.filter(isActiveSettlement).map((one) => [one.id, one]));
+  if (settlements.size === 0) return known;
+  const spans = { ...known };
+  const include = (settlement: Settlement, day: Day): void => {
+    const [month, [first, last]] = [monthOf(day), spanOf(spans, settlement)];
+    if (month < first) spans[monthOf(settlement.toDate)] = [month, last];
+    if (month > last) spans[monthOf(settlement.toDate)] = [first, month];
+  };
+  for (const settlement of settlements.values()) {
+    // With no stored day, it depends on the phone's time zone, so allow for the next one.
+    include(settlement, settlement.paidOn ?? shiftDay(recordedPaidOn(settlement), 1));
+  }
+  for (const line of changed.filter(isActiveLine)) {
+    const lockedBy = settlements.get(line.settlementId ?? '');
+    if (lockedBy && (line.date < lockedBy.fromDate || line.date > lockedBy.toDate))
+      include(lockedBy, line.date);
+  }
+  return spans;
+}
+
+function spanOf(spans: WorkerIndex['spans'], { fromDate, toDate }: Settlement): [Month, Month] {
+  const [first, last] = spans[monthOf(toDate)] ?? [monthOf(fromDate), monthOf(toDate)];
+  return [first < monthOf(fromDate) ? first : monthOf(fromDate), last];
 }

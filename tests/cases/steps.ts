@@ -1,16 +1,20 @@
 import { balanceOf } from '~/ledger/balance';
+import { dayCash } from '~/ledger/dayBook';
+import { FORM_TYPES } from '~/ledger/entryTypes';
 import { LedgerError } from '~/ledger/errors';
+import { broughtForwardOf } from '~/ledger/figures';
 import { ENTRY_RANGE, parseAmount } from '~/ledger/input/parseAmount';
 import type { MoneyFormat } from '~/ledger/money';
+import { OPENING_RANGE } from '~/ledger/openingBalance';
 import type { Entry } from '~/ledger/records';
-import { broughtForwardOf, defaultPayment, payableRange } from '~/ledger/settlement';
+import { cashRange, defaultCash } from '~/ledger/settlement';
 import { markAllPresent, markDay } from '~/services/actions/attendance';
 import { addEntries, changeEntry, deleteLines } from '~/services/actions/lines';
 import { confirmSettlement, reopenSettlement } from '~/services/actions/settlements';
 import { addWorker, changeWorker } from '~/services/actions/workers';
+import { readDayBook } from '~/services/queries/dayBook';
 import { currentVersion, readOpenLines } from '~/services/queries/lines';
 import { readReport } from '~/services/queries/reports';
-import { readPlan } from '~/services/queries/settlements';
 import type { MemoryDrive } from '~/tests/support/memoryDrive';
 import type { Phone } from '~/tests/support/phone';
 
@@ -42,7 +46,7 @@ function oneOf<Choice extends string>(value: Choice, choices: string[]) {
 
 const idOf = (scene: Scene, name: string) => account(scene, name).worker.id;
 const typed = ({ money }: Scene, text: string) => parseAmount(text, money, ENTRY_RANGE);
-const entryType = (type: any) => oneOf(type, ['advance', 'meal', 'transport', 'other', 'bonus']);
+const entryType = (type: any) => oneOf(type, FORM_TYPES);
 
 /** What a step returns is what its `expect` is held against. */
 export const handlers: Record<string, Handler> = {
@@ -51,9 +55,17 @@ export const handlers: Record<string, Handler> = {
     run: async ({ at }, { phone }) => void (phone.time = new Date(at)),
   },
   addWorker: {
-    fields: ['worker', 'wage'],
-    run: ({ worker, wage }, scene) =>
-      addWorker(scene.phone.ledger, { name: worker, dailyWage: typed(scene, wage) }, 0),
+    fields: ['worker', 'wage', 'owes', 'toPay'],
+    async run({ worker, wage, owes = '0', toPay = '0' }, scene) {
+      const [debt, due] = [owes, toPay].map((text) =>
+        parseAmount(text, scene.money, OPENING_RANGE)
+      );
+      return addWorker(
+        scene.phone.ledger,
+        { name: worker, dailyWage: typed(scene, wage) },
+        due - debt
+      );
+    },
   },
   setWage: {
     fields: ['worker', 'wage'],
@@ -109,15 +121,16 @@ export const handlers: Record<string, Handler> = {
     run: ({ ref }, scene) => deleteLines(scene.phone.ledger, [entry(scene, ref)]),
   },
   settle: {
-    fields: ['worker', 'to', 'paid'],
-    async run({ worker, to, paid }, scene) {
-      const { ledger, today } = scene.phone;
-      const plan = await ledger.run((tx) => readPlan(tx, idOf(scene, worker), to ?? today));
-      const cash =
-        paid === undefined
-          ? defaultPayment(plan.net)
-          : parseAmount(paid, scene.money, payableRange(plan.net));
-      const settlement = await confirmSettlement(ledger, plan, cash);
+    fields: ['worker', 'to', 'paid', 'paidOn', 'handed'],
+    async run({ worker, to, paid, paidOn, handed = '0' }, scene) {
+      const { phone, money } = scene;
+      const plan = await phone.plan(idOf(scene, worker), to);
+      const cash = (text: string) => parseAmount(text, money, cashRange(plan.due));
+      const settlement = await confirmSettlement(phone.ledger, plan, {
+        paid: paid === undefined ? defaultCash(plan.due, 0) : cash(paid),
+        handed: cash(handed),
+        paidOn: paidOn ?? phone.today,
+      });
       return { ...settlement, broughtForward: broughtForwardOf(settlement) };
     },
   },
@@ -146,6 +159,13 @@ export const handlers: Record<string, Handler> = {
         readReport(tx, period, idOf(scene, worker))
       );
       return { ...totals, advances: totals.advance };
+    },
+  },
+  cash: {
+    fields: ['date'],
+    async run({ date }, { phone }) {
+      const { rows } = await phone.ledger.run((tx) => readDayBook(tx, date ?? phone.today));
+      return dayCash([...rows.values()]);
     },
   },
   restart: { fields: [], run: (_, { phone }) => phone.restart() },

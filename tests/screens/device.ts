@@ -18,7 +18,9 @@ function newDevice() {
     /** What the file picker hands over; undefined is the owner backing out. */
     picked: undefined as
       { size: number; text: () => Promise<string>; delete: () => void } | undefined,
-    locale: { languageTag: 'en-IN', decimalSeparator: '.' },
+    locale: { languageTag: 'en-IN', languageCode: 'en', decimalSeparator: '.' },
+    /** 1 is Sunday. */
+    calendar: { firstWeekday: 2 },
     online: true,
     networkListeners: new Set<() => void>(),
     wakeListeners: new Set<(state: string) => void>(),

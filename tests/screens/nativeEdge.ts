@@ -34,7 +34,11 @@ jest.mock('@react-native-community/datetimepicker', () => ({
   DateTimePickerAndroid: { open: (calendar: Calendar) => mockDevice.androidCalendar(calendar) },
 }));
 jest.mock('expo-crypto', () => jest.requireActual('node:crypto'));
-jest.mock('expo-localization', () => ({ useLocales: () => [mockDevice.locale] }));
+jest.mock('expo-localization', () => ({
+  useLocales: () => [mockDevice.locale],
+  getLocales: () => [mockDevice.locale],
+  useCalendars: () => [mockDevice.calendar],
+}));
 jest.mock('expo-font', () => ({ useFonts: () => [true, null], isLoaded: () => true }));
 jest.mock('expo-file-system', () => jest.requireActual('./memoryFiles'));
 jest.mock('expo-print', () => ({

@@ -7,7 +7,7 @@ import { dayOf } from '~/ledger/dates';
 import type { EntryDraft } from '~/ledger/entries';
 import { DEFAULT_CURRENCY } from '~/ledger/profile';
 import type { LedgerRecord, Status } from '~/ledger/records';
-import { defaultPayment } from '~/ledger/settlement';
+import { defaultCash, paymentOf } from '~/ledger/settlement';
 import { markDay } from '~/services/actions/attendance';
 import { addEntries } from '~/services/actions/lines';
 import { mergeBackup, type MergeResult } from '~/services/actions/merge';
@@ -87,8 +87,8 @@ export class Phone {
   }
 
   /** Returns the worker's id. */
-  async hire(name: string, dailyWage = 50_000) {
-    return (await addWorker(this.ledger, { name, dailyWage }, 0)).id;
+  async hire(name: string, dailyWage = 50_000, openingBalance = 0) {
+    return (await addWorker(this.ledger, { name, dailyWage }, openingBalance)).id;
   }
 
   mark(workerId: string, status: Status | undefined, date = this.today) {
@@ -105,9 +105,21 @@ export class Phone {
     return this.ledger.run((tx) => readPlan(tx, workerId, to));
   }
 
-  async settle(workerId: string, { to = this.today, paid }: { to?: string; paid?: number } = {}) {
+  /** `paid` is the cash that changes hands, also for a worker who owes. */
+  async settle(
+    workerId: string,
+    {
+      to = this.today,
+      paid,
+      paidOn = this.today,
+    }: { to?: string; paid?: number; paidOn?: string } = {}
+  ) {
     const plan = await this.plan(workerId, to);
-    return confirmSettlement(this.ledger, plan, paid ?? defaultPayment(plan.net));
+    return confirmSettlement(
+      this.ledger,
+      plan,
+      paymentOf(plan, paid ?? defaultCash(plan.due, 0), paidOn)
+    );
   }
 
   /** Undoes the latest settlement. */

@@ -40,7 +40,7 @@ export default function WorkerDetail(): ReactElement {
         grow
         variant="outlined"
         label={t('action.addEntry')}
-        onPress={() => openForm(page.account.worker, today)}
+        onPress={() => openForm({ worker: page.account.worker, date: today })}
       />
       <Button
         grow

@@ -1,33 +1,43 @@
-import { Redirect, useLocalSearchParams } from 'expo-router';
 import { useState, type ReactElement } from 'react';
+import { Redirect, useLocalSearchParams } from 'expo-router';
 
 import { Screen } from '~/components/common/Screen';
+import { settlementPage } from '~/components/settlements/openSettlement';
 import { SettleForm } from '~/components/settlements/SettleForm';
 import { SettlePeriod } from '~/components/settlements/SettlePeriod';
 import { useToday } from '~/contexts/TodayContext';
+import { useDayParam } from '~/hooks/common/useDayParam';
 import { useSettlementPlan } from '~/hooks/settlements/useSettlements';
 import { useAccount } from '~/hooks/workers/useAccounts';
-import type { Day } from '~/ledger/records';
+import { shiftDay } from '~/ledger/dates';
+import { nameWithGroup } from '~/ledger/workers';
 import { t } from '~/locales';
 
+/** Pay day gives its own end date and its cash for those who owe, and is returned to. */
+type Params = { id: string; to?: string; cash?: string };
+
 export default function Settle(): ReactElement {
-  const { id } = useLocalSearchParams<{ id: string }>();
+  const { id, cash } = useLocalSearchParams<Params>();
   const account = useAccount(id);
   const today = useToday();
-  const [end, setEnd] = useState<Day>();
-  const to = end ?? today;
-  const { value: plan, error } = useSettlementPlan(id, to);
+  const firstEnd = useDayParam('to');
+  const [end, setEnd] = useState(firstEnd < today ? firstEnd : undefined);
+  const { value: plan, error } = useSettlementPlan(id, end ?? today);
   if (!account) return <Redirect href="/workers" />;
 
-  const title = t('settle.title', { name: account.worker.name });
+  const { worker, lastSettlement } = account;
+  const title = t('settle.title', { name: nameWithGroup(worker) });
   if (!plan && !error) return <Screen kind="page" title={title} />;
+  const start = lastSettlement ? shiftDay(lastSettlement.toDate, 1) : plan?.from;
   return (
     <SettleForm
       title={title}
       account={account}
       plan={plan}
       error={error}
-      period={<SettlePeriod end={end} covered={plan} onChange={setEnd} />}
+      period={<SettlePeriod start={start} end={end} covered={plan} onChange={setEnd} />}
+      cashForDebtor={Number(cash) || 0}
+      next={(settlement) => (cash === undefined ? settlementPage(settlement) : undefined)}
     />
   );
 }

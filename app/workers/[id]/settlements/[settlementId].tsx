@@ -10,7 +10,6 @@ import { useSlipExport } from '~/hooks/reports/useExport';
 import { useSettlement, useUndoSettlement } from '~/hooks/settlements/useSettlements';
 import { t } from '~/locales';
 import { goBack } from '~/services/navigation';
-import type { SettlementDetail } from '~/services/queries/settlements';
 
 export default function SettlementSlip(): ReactElement {
   const { id: workerId, settlementId: id } = useLocalSearchParams<{
@@ -23,8 +22,8 @@ export default function SettlementSlip(): ReactElement {
   const { making, share } = useSlipExport(ref);
   const undo = useUndoSettlement();
 
-  const undoAndLeave = async ({ account, settlement }: SettlementDetail): Promise<void> => {
-    if ((await undo(account.worker, settlement)) === 'done') goBack();
+  const undoAndLeave = async (): Promise<void> => {
+    if ((await undo(ref)) === 'done') goBack();
   };
   const footer = (
     <ButtonRow>
@@ -42,11 +41,7 @@ export default function SettlementSlip(): ReactElement {
   );
   return (
     <Screen kind="page" title={t('settlement.title')} footer={footer}>
-      {detail ? (
-        <SlipLines detail={detail} onUndo={() => undoAndLeave(detail)} />
-      ) : (
-        <EmptyMessage text={error} />
-      )}
+      {detail ? <SlipLines detail={detail} onUndo={undoAndLeave} /> : <EmptyMessage text={error} />}
     </Screen>
   );
 }

@@ -1,0 +1,66 @@
+import { tally, type Account } from './balance';
+import { broughtForwardOf, SETTLED_SUMS } from './figures';
+import { byCreation, latestFirst } from './order';
+import {
+  isActiveLine,
+  isActiveSettlement,
+  isPeriodless,
+  type LedgerRecord,
+  type Line,
+  type Settlement,
+} from './records';
+
+export function linesLockedBy(settlement: Settlement, records: LedgerRecord[]): Line[] {
+  return records.filter(isActiveLine).filter((line) => line.settlementId === settlement.id);
+}
+
+/** False when a merge gave some of its lines to an earlier settlement. */
+export function addsUp(settlement: Settlement, locked: Line[]): boolean {
+  const sums = tally(locked);
+  return SETTLED_SUMS.every((sum) => sums[sum] === settlement[sum]);
+}
+
+/** Active settlements that no longer add up, or that paid a carried balance which another had. */
+export function findFlagged(records: LedgerRecord[]): Settlement[] {
+  const settlements = records.filter(isActiveSettlement).sort(byCreation);
+  const lockedBy = new Map<string | undefined, Line[]>(settlements.map(({ id }) => [id, []]));
+  for (const line of records.filter(isActiveLine)) lockedBy.get(line.settlementId)?.push(line);
+
+  let carried = 0;
+  const flagged = settlements.filter((settlement) => {
+    const locked = lockedBy.get(settlement.id) ?? [];
+    const { opening, value } = tally(locked);
+    const paidAgain = paysMissingBalance(settlement, carried + opening);
+    carried += value - settlement.paid;
+    return paidAgain || !addsUp(settlement, locked);
+  });
+  return flagged.sort(latestFirst);
+}
+
+export function isFlagged({ flagged }: Account, settlement: Settlement, locked: Line[]): boolean {
+  return flagged.some(({ id }) => id === settlement.id) || !addsUp(settlement, locked);
+}
+
+/** Entered after its day was settled. `closedBy` is a settlement that may have settled that day. */
+export function isLate(line: Line, closedBy: Settlement | undefined): boolean {
+  if (!closedBy || isPeriodless(line)) return false;
+  return line.date <= closedBy.toDate && closedBy.id !== line.settlementId;
+}
+
+/** `lines` are in date order, and `records` holds the first settlement to end on or after each. */
+export function lateIds(lines: Line[], records: LedgerRecord[]): Set<string> {
+  const settlements = records.filter(isActiveSettlement).sort(latestFirst);
+  const late = new Set<string>();
+  for (const line of lines) {
+    while (settlements.length > 0 && settlements[settlements.length - 1].toDate < line.date)
+      settlements.pop();
+    if (isLate(line, settlements[settlements.length - 1])) late.add(line.id);
+  }
+  return late;
+}
+
+function paysMissingBalance(settlement: Settlement, reallyCarried: number): boolean {
+  const broughtForward = broughtForwardOf(settlement);
+  const ownNet = settlement.net - broughtForward;
+  return broughtForward > Math.max(reallyCarried, 0) && settlement.paid > Math.max(ownNet, 0);
+}
