@@ -46,7 +46,9 @@ function useWorkersWhere(test: (account: Account) => boolean): Worker[] {
   return useFocusedSelector(select);
 }
 
-function workersWhere(test: (account: Account) => boolean): (state: LedgerState) => Worker[] {
+export function workersWhere(
+  test: (account: Account) => boolean
+): (state: LedgerState) => Worker[] {
   let seen: LedgerState['indexes'] | undefined;
   let kept: Worker[] = [];
   return ({ indexes }) => {

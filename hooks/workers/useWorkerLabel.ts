@@ -1,0 +1,26 @@
+import { useLedgerState } from '~/contexts/LedgerContext';
+import type { Worker } from '~/ledger/records';
+import { workerLabeller, type WorkerLabeller } from '~/ledger/workerLabels';
+import type { LedgerState } from '~/services/storage/openLedger';
+
+import { workersWhere } from './useAccounts';
+
+const selectWorkers = workersWhere(({ worker }) => !worker.deleted);
+const labellers = new WeakMap<Worker[], WorkerLabeller>();
+
+/** The function stays the same until a worker is added or edited, so a mark redraws nothing. */
+export function useWorkerLabeller(): WorkerLabeller {
+  return useLedgerState(selectLabeller);
+}
+
+/** The name, with what tells the worker apart if another has it too. */
+export function useWorkerLabel(worker: Worker): string {
+  return useWorkerLabeller()(worker);
+}
+
+function selectLabeller(state: LedgerState): WorkerLabeller {
+  const workers = selectWorkers(state);
+  const labeller = labellers.get(workers) ?? workerLabeller(workers);
+  labellers.set(workers, labeller);
+  return labeller;
+}
