@@ -12,23 +12,23 @@ import { DamageNotice } from '~/components/workers/DamageNotice';
 import { palette } from '~/constants/theme';
 import { useOverlays } from '~/contexts/OverlayContext';
 import { useToday } from '~/contexts/TodayContext';
+import { useFirstWeekday } from '~/hooks/common/useFirstWeekday';
 import { useReportExport } from '~/hooks/reports/useExport';
 import { useReport } from '~/hooks/reports/useReport';
 import { useWorkers } from '~/hooks/workers/useAccounts';
-import { monthToDate, weekToDate } from '~/ledger/dates';
+import { presetPeriod } from '~/ledger/periods';
 import { nameWithGroup } from '~/ledger/workers';
 import { t } from '~/locales';
 
-const PRESETS = { week: weekToDate, month: monthToDate };
-
 export default function Reports(): ReactElement {
   const today = useToday();
+  const firstWeekday = useFirstWeekday();
   const overlays = useOverlays();
   const workers = useWorkers();
   const [range, setRange] = useState<Range>('week');
   const [workerId, setWorkerId] = useState<string>();
   const worker = workers.find(({ id }) => id === workerId);
-  const { from, to } = typeof range === 'object' ? range : PRESETS[range](today);
+  const { from, to } = typeof range === 'object' ? range : presetPeriod(range, today, firstWeekday);
   const { value: report, error, isStale } = useReport({ from, to }, workerId);
   const { making, share } = useReportExport({ from, to }, workerId);
 
