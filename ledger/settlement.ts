@@ -44,8 +44,7 @@ export function planSettlement(
     throw new LedgerError('period', t('refusal.period', { period: formatSettledPeriod(previous) }));
   }
   const lines = [...openLines].sort(byDate);
-  const isCovered = (line: Line): boolean => line.date <= to || isPeriodless(line);
-  const covered = lines.filter(isCovered);
+  const covered = lines.filter((line) => isCoveredBy(to, line));
   // A debt alone is enough for a plan, since the worker may still take cash home.
   if (covered.length === 0 && broughtForward === 0) throw nothingToSettle(to);
   const start = previous
@@ -59,11 +58,15 @@ export function planSettlement(
     from: earlierDay(start ?? to, to),
     to,
     covered,
-    staysOpen: lines.filter((line) => !isCovered(line)),
+    staysOpen: lines.filter((line) => !isCoveredBy(to, line)),
     figures,
     due: figures.balance,
     unmarkedDays: start ? daysIn({ from: start, to }).filter((day) => !marked.has(day)) : [],
   };
+}
+
+export function isCoveredBy(endDate: Day, line: Line): boolean {
+  return line.date <= endDate || isPeriodless(line);
 }
 
 /** The limits of the cash that changes hands at Confirm. */

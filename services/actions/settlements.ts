@@ -3,7 +3,9 @@ import { settle, type Payment, type SettlementPlan } from '~/ledger/settlement';
 import { undoSettlement } from '~/ledger/undoSettlement';
 import { readPlan, readSettlement } from '~/services/queries/settlements';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
+import { monthsHolding } from '~/services/storage/monthIndex';
 import { Transaction } from '~/services/storage/transaction';
+import { yieldToScreen } from '~/services/yieldToScreen';
 
 export function confirmSettlement(
   ledger: LedgerStore,
@@ -11,6 +13,24 @@ export function confirmSettlement(
   payment: Payment
 ): Promise<Settlement> {
   return ledger.run((tx) => putSettlement(tx, seen, payment));
+}
+
+/** All or nothing: if any plan is no longer what the owner saw, nobody is settled. */
+export function confirmSettlements(
+  ledger: LedgerStore,
+  seen: SettlementPlan[],
+  paymentFor: (plan: SettlementPlan) => Payment,
+  onProgress: (share: number) => void
+): Promise<void> {
+  return ledger.run(async (tx) => {
+    const indexes = seen.map(({ workerId }) => tx.index(workerId));
+    await tx.preload(indexes, ({ months }) => monthsHolding(months, 'open'));
+    for (const [done, plan] of seen.entries()) {
+      onProgress(done / seen.length);
+      await yieldToScreen();
+      await putSettlement(tx, plan, paymentFor(plan));
+    }
+  });
 }
 
 export function reopenSettlement(
