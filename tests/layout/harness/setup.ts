@@ -1,0 +1,16 @@
+import 'react-native-css-interop/dist/runtime/components';
+
+import { jest } from '@jest/globals';
+import { injectData } from 'react-native-css-interop/dist/runtime/native/styles';
+
+import { styles } from './tools';
+
+injectData(JSON.parse(styles));
+
+// A sheet is checked where it comes to rest, so its animations end at once.
+jest.mock('react-native-reanimated/mock', () => ({
+  ...jest.requireActual<object>('react-native-reanimated'),
+  __esModule: true,
+  withSpring: (target: number) => target,
+  withTiming: (target: number) => target,
+}));
