@@ -12,7 +12,8 @@ import type { Day } from '~/ledger/records';
 
 import { useRequiredContext } from './useRequiredContext';
 
-// Polling the clock also catches a changed time or zone, which a timer set for midnight misses.
+// Polling also catches a clock that was reset, which a timer set for midnight misses. A new time
+// zone shows only after a restart, since Hermes keeps the one that it started with.
 const CHECK_INTERVAL = 1000;
 
 const TodayContext = createContext<Day | undefined>(undefined);

@@ -25,11 +25,13 @@ type Props = {
 
 export function Button({ label, variant = 'filled', busy, grow, ...props }: Props): ReactElement {
   const { box, tone } = VARIANTS[variant];
+  // One word has nowhere to wrap, so its neighbour gives way.
+  const inRow = `min-w-[26%] grow ${label.includes(' ') ? 'shrink' : ''}`;
   return (
     <Touchable
       aria-label={label}
       aria-busy={busy}
-      className={`flex-row items-center justify-center gap-2 rounded-2xl border px-3 py-3 ${box} ${grow ? 'min-w-[26%] shrink grow' : ''}`}
+      className={`flex-row items-center justify-center gap-2 rounded-2xl border px-3 py-3 ${box} ${grow ? inRow : ''}`}
       {...props}>
       {busy && <ActivityIndicator color={palette[tone]} aria-hidden />}
       <Text size="button" tone={tone} bold className="shrink text-center">

@@ -1,4 +1,5 @@
 import type { ReactElement } from 'react';
+import { View } from 'react-native';
 
 import { useToday } from '~/contexts/TodayContext';
 import type { Day } from '~/ledger/records';
@@ -17,10 +18,13 @@ export function DayField({ text, ...picker }: Props): ReactElement {
       latest={useToday()}
       className="flex-row items-center gap-2 rounded-xl bg-control px-3">
       <Icon name="calendar" tone="accent" />
-      <Text size="label" className="shrink grow">
+      <Text size="label" className="shrink">
         {text}
       </Text>
-      <Icon name="chevron-down" size={20} />
+      {/* On a phone, `grow` on the text would stretch this row over its neighbours. */}
+      <View className="ml-auto">
+        <Icon name="chevron-down" size={20} />
+      </View>
     </DayPicker>
   );
 }

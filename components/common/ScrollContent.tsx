@@ -1,9 +1,20 @@
 import type { PropsWithChildren, ReactElement } from 'react';
 import { FlatList, ScrollView, type FlatListProps } from 'react-native';
 
+import { useScrollToFocus } from '~/hooks/common/useScrollToFocus';
+
+export const LIST_DEFAULTS = {
+  keyboardShouldPersistTaps: 'handled',
+  initialNumToRender: 12,
+  windowSize: 7,
+} as const;
+
 export function ScrollContent({ children }: PropsWithChildren): ReactElement {
   return (
-    <ScrollView keyboardShouldPersistTaps="handled" contentContainerClassName="gap-4 p-4">
+    <ScrollView
+      {...useScrollToFocus()}
+      keyboardShouldPersistTaps="handled"
+      contentContainerClassName="gap-4 p-4">
       {children}
     </ScrollView>
   );
@@ -11,13 +22,5 @@ export function ScrollContent({ children }: PropsWithChildren): ReactElement {
 
 /** Draws only the rows near the screen. */
 export function RowList<Item>(props: FlatListProps<Item>): ReactElement {
-  return (
-    <FlatList
-      keyboardShouldPersistTaps="handled"
-      initialNumToRender={12}
-      windowSize={7}
-      contentContainerClassName="px-4 pb-4 pt-2"
-      {...props}
-    />
-  );
+  return <FlatList {...LIST_DEFAULTS} contentContainerClassName="px-4 pb-4 pt-2" {...props} />;
 }

@@ -1,7 +1,9 @@
 import type { PropsWithChildren, ReactElement, ReactNode } from 'react';
-import { Platform, ScrollView, View } from 'react-native';
+import { Platform, View } from 'react-native';
+import { ScrollView } from 'react-native-actions-sheet';
 
 import { useOverlays } from '~/contexts/OverlayContext';
+import { useScrollToFocus } from '~/hooks/common/useScrollToFocus';
 import { t } from '~/locales';
 
 import { IconButton } from './IconButton';
@@ -38,13 +40,17 @@ function nameDialog(frame: unknown, name: string): void {
   (frame as Element | null)?.closest('[aria-modal]')?.setAttribute('aria-label', name);
 }
 
-/** The part of a sheet that scrolls when the keyboard leaves too little room. */
+/**
+ * The part of a sheet that scrolls when there is too little room. React Native's own ScrollView
+ * would lose its touches to the sheet on Android, and the sheet's takes no class names.
+ */
 export function SheetBody({ children }: PropsWithChildren): ReactElement {
   return (
     <ScrollView
       keyboardShouldPersistTaps="always"
-      className="shrink grow-0"
-      contentContainerClassName="gap-2 px-4 pb-2">
+      {...useScrollToFocus()}
+      style={{ flexGrow: 0 }}
+      contentContainerStyle={{ gap: 8, paddingHorizontal: 16, paddingBottom: 8 }}>
       {children}
     </ScrollView>
   );

@@ -1,5 +1,12 @@
-import { useState, type ReactElement } from 'react';
-import { TextInput, View, type TextInputProps } from 'react-native';
+import {
+  useEffect,
+  useImperativeHandle,
+  useRef,
+  useState,
+  type ReactElement,
+  type Ref,
+} from 'react';
+import { Platform, TextInput, View, type TextInputProps } from 'react-native';
 
 import { Notice } from '~/components/common/Notice';
 import { Text, typographyStyle, type Typography } from '~/components/common/Text';
@@ -16,7 +23,7 @@ export type FieldProps = TextInputProps & {
   prefix?: string;
   typography?: Typography;
   error?: string;
-  ref?: (input: TextInput | null) => void;
+  ref?: Ref<TextInput>;
 };
 
 export function Field(props: FieldProps): ReactElement {
@@ -28,9 +35,18 @@ export function Field(props: FieldProps): ReactElement {
     prefix,
     typography = {},
     error,
+    autoFocus,
+    ref,
     ...input
   } = props;
   const [focused, setFocused] = useState(false);
+  const inputRef = useRef<TextInput>(null);
+  useImperativeHandle(ref, () => inputRef.current!, []);
+  // On iOS `autoFocus` skips `selectTextOnFocus`, and a call to `focus` applies it.
+  const focusByCall = Platform.OS === 'ios' && autoFocus && input.selectTextOnFocus;
+  useEffect(() => {
+    if (focusByCall) inputRef.current?.focus();
+  }, [focusByCall]);
   const border = error ? 'border-red' : focused ? 'border-accent' : 'border-outline';
   return (
     <View className="gap-1">
@@ -44,6 +60,8 @@ export function Field(props: FieldProps): ReactElement {
           className={`flex-row items-center gap-2 rounded-xl border px-3 ${border} ${labelBeside ? 'w-3/5' : ''}`}>
           {prefix && <Text {...typography}>{prefix}</Text>}
           <TextInput
+            ref={inputRef}
+            autoFocus={autoFocus && !focusByCall}
             aria-label={label}
             aria-invalid={error !== undefined}
             placeholder={labelInside ? label : undefined}

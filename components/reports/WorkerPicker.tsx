@@ -1,9 +1,9 @@
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { RowList } from '~/components/common/ScrollContent';
 import { SearchBox } from '~/components/common/SearchBox';
 import { SheetFrame } from '~/components/common/SheetFrame';
+import { SheetList } from '~/components/common/SheetList';
 import { Text } from '~/components/common/Text';
 import { Touchable } from '~/components/common/Touchable';
 import { useOverlays } from '~/contexts/OverlayContext';
@@ -30,7 +30,7 @@ export function WorkerPicker({ workers, onPick }: Props): ReactElement {
         <SearchBox value={search} onChangeText={setSearch} />
       </View>
       <View className="h-96 shrink">
-        <RowList
+        <SheetList
           data={choices}
           keyExtractor={({ id }) => id ?? ''}
           renderItem={({ item }) => (

@@ -1,10 +1,11 @@
 import { usePathname } from 'expo-router';
 import { useEffect, useRef, useState, type PropsWithChildren, type ReactElement } from 'react';
-import { BackHandler, Platform } from 'react-native';
+import { BackHandler, Platform, View } from 'react-native';
 import ActionSheet, { type ActionSheetRef } from 'react-native-actions-sheet';
 
 import { useOverlays } from '~/contexts/OverlayContext';
 import { useDoubleTapGuard } from '~/hooks/common/useDoubleTapGuard';
+import { useKeyboardOverlap } from '~/hooks/common/useKeyboardOverlap';
 import { useObservable } from '~/hooks/common/useObservable';
 import { t } from '~/locales';
 
@@ -22,6 +23,7 @@ const CLOSING = { duration: 300 };
 export function SheetHost({ children }: PropsWithChildren): ReactElement {
   const overlays = useOverlays();
   const sheet = useObservable(overlays.sheet);
+  const keyboardOverlap = useKeyboardOverlap();
   const frame = useRef<ActionSheetRef>(null);
   const [laidOut, setLaidOut] = useState(false);
   const phase = sheet && (sheet.closing ? 'closing' : 'open');
@@ -52,7 +54,9 @@ export function SheetHost({ children }: PropsWithChildren): ReactElement {
       <OverlayBackground when={sheet !== undefined}>{children}</OverlayBackground>
       <ActionSheet
         ref={frame}
+        testIDs={{ sheet: 'sheet' }}
         isModal={IS_MODAL}
+        keyboardHandlerEnabled={false}
         defaultOverlayOpacity={0.5}
         overdrawEnabled={false}
         closeAnimationConfig={CLOSING}
@@ -70,6 +74,8 @@ export function SheetHost({ children }: PropsWithChildren): ReactElement {
         {sheet && (
           <SheetBoundary onLeave={() => overlays.closeSheet()}>{sheet.content}</SheetBoundary>
         )}
+        {/* The sheet moves only when its own height changes, so the keyboard is made part of it. */}
+        <View style={{ height: keyboardOverlap }} />
       </ActionSheet>
     </>
   );

@@ -29,7 +29,7 @@ async function faultsOf(content: ReactElement, check?: (layout: Layout) => void)
 }
 
 const dateAndNote = (dateStyle: ViewStyle) => (
-  <View style={{ flexDirection: 'row', gap: 8 }}>
+  <View style={{ flexDirection: 'row', alignItems: 'flex-start', gap: 8 }}>
     <Pressable aria-label="Date" style={{ flexDirection: 'row', minHeight: 48 }}>
       <Text style={dateStyle}>Yesterday</Text>
     </Pressable>

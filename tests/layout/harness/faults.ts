@@ -68,6 +68,15 @@ function textFault(box: Box, { phone }: Layout) {
   if (lines.length * lineHeight > box.height + SLACK) return 'is taller than its box';
 }
 
+/** The sheet's pan gesture takes the touches of a list that is not tied to it. */
+function findSheetListFaults({ boxes }: Layout) {
+  const inSheet = (box: Box) => ancestors(box).some(({ props }) => props.testID === 'sheet');
+  return boxes
+    .filter((box) => isScroller(box) && !box.props.horizontal && inSheet(box))
+    .filter(({ props }) => props.handlerType !== 'NativeViewGestureHandler')
+    .map((box) => `the list of ${quoted(box)} is in a sheet, and is not SheetBody or SheetList`);
+}
+
 const CONTROL_CHECKS = [sizeFault, sideFault, reachFault, focusFault, spillFault];
 const TEXT_CHECKS = [sideFault, reachFault, textFault, spillFault];
 
@@ -81,7 +90,7 @@ export function findFaults(layout: Layout): string[] {
   };
   layout.controls.forEach((box) => check(box, CONTROL_CHECKS));
   layout.texts.forEach((box) => check(box, TEXT_CHECKS));
-  return [...faulty.values()];
+  return [...faulty.values(), ...findSheetListFaults(layout)];
 }
 
 /** A browser cannot show such a fault. Names the outermost boxes that differ. */

@@ -1,0 +1,39 @@
+import { useRef, type RefObject } from 'react';
+import {
+  Platform,
+  TextInput,
+  type ScrollView,
+  type ScrollViewProps,
+  type View,
+} from 'react-native';
+
+const MARGIN = 8;
+
+type ScrollProps = Pick<ScrollViewProps, 'onLayout' | 'onScroll' | 'scrollEventThrottle'> & {
+  ref: RefObject<ScrollView | null>;
+  innerViewRef: RefObject<View>;
+};
+
+/**
+ * Props for a ScrollView that the keyboard makes shorter. Android then scrolls the focused field
+ * back into view by itself; iOS does not.
+ */
+export function useScrollToFocus(): ScrollProps {
+  const ref = useRef<ScrollView>(null);
+  const innerViewRef = useRef<View>(null!);
+  const offset = useRef(0);
+  return {
+    ref,
+    innerViewRef,
+    scrollEventThrottle: 16,
+    onScroll: ({ nativeEvent }) => (offset.current = nativeEvent.contentOffset.y),
+    onLayout: ({ nativeEvent: { layout } }) => {
+      if (Platform.OS !== 'ios') return;
+      const field = TextInput.State.currentlyFocusedInput();
+      field?.measureLayout(innerViewRef.current, (_left, top, _width, height) => {
+        const y = top + height + MARGIN - layout.height;
+        if (y > offset.current) ref.current?.scrollTo({ y });
+      });
+    },
+  };
+}
