@@ -6,9 +6,10 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 
 import { AppProviders } from '~/components/shell/AppProviders';
 import { DialogHost } from '~/components/shell/DialogHost';
+import { DoubleTapShield } from '~/components/shell/DoubleTapShield';
 import { RootStack } from '~/components/shell/RootStack';
 import { SheetHost } from '~/components/shell/SheetHost';
-import { ToastHost } from '~/components/shell/ToastHost';
+import { ToastLifetime } from '~/components/shell/ToastLifetime';
 
 export default function RootLayout(): ReactElement {
   return (
@@ -18,9 +19,10 @@ export default function RootLayout(): ReactElement {
         <DialogHost>
           <SheetHost>
             <RootStack />
-            <ToastHost />
           </SheetHost>
         </DialogHost>
+        <DoubleTapShield />
+        <ToastLifetime />
       </AppProviders>
     </GestureHandlerRootView>
   );

@@ -20,6 +20,15 @@ export function revertLine(earlier: Line, current: Line, context: RuleContext): 
   return { ...earlier, updatedAt: timestampAfter(current.updatedAt, context) };
 }
 
+/** Whether two versions of a line say the same, whenever they were written. */
+export function isSameVersion(a: Line, b: Line): boolean {
+  const contentOf = (line: Line): unknown[] => [
+    ...[line.date, line.deleted, line.settlementId],
+    ...(isAttendance(line) ? [line.status, line.wageRate] : [line.type, line.amount, line.note]),
+  ];
+  return JSON.stringify(contentOf(a)) === JSON.stringify(contentOf(b));
+}
+
 export function nameOfLine(line: Line): string {
   return isAttendance(line) ? t(`status.${line.status}`) : t(`type.${line.type}`);
 }

@@ -7,8 +7,8 @@ import { t } from '~/locales';
 import { goBack } from '~/services/navigation';
 
 import { IconButton } from './IconButton';
-import { TapGuard } from './TapGuard';
 import { Text } from './Text';
+import { ToastBar } from './ToastBar';
 
 type Props = PropsWithChildren<{
   title: string;
@@ -47,12 +47,8 @@ export function Screen({ title, kind, actions, footer, children }: Props): React
           {actions}
         </View>
         <View className="flex-1">{children}</View>
-        {footer && (
-          <View className="gap-2 border-t border-line px-4 py-2">
-            {footer}
-            <TapGuard shown={focused} />
-          </View>
-        )}
+        {focused && <ToastBar />}
+        {footer && <View className="gap-2 border-t border-line px-4 py-2">{footer}</View>}
       </KeyboardAvoidingView>
     </View>
   );

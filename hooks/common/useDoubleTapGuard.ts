@@ -1,6 +1,6 @@
 import { useEffect, useState } from 'react';
 
-const DOUBLE_TAP = 350;
+import { DOUBLE_TAP_MS } from '~/services/overlays/lastTap';
 
 /**
  * True for a moment after `shown` first appears or changes. A control that has just appeared
@@ -10,7 +10,7 @@ export function useDoubleTapGuard(shown: unknown): boolean {
   const [last, setLast] = useState({ shown, settled: false });
   if (last.shown !== shown) setLast({ shown, settled: false });
   useEffect(() => {
-    const timer = setTimeout(() => setLast({ shown, settled: true }), DOUBLE_TAP);
+    const timer = setTimeout(() => setLast({ shown, settled: true }), DOUBLE_TAP_MS);
     return () => clearTimeout(timer);
   }, [shown]);
   return !last.settled;

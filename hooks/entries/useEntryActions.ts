@@ -10,6 +10,7 @@ import { formatMoney } from '~/ledger/money';
 import type { Entry, Line, Worker } from '~/ledger/records';
 import { plural, t } from '~/locales';
 import { addEntries, changeEntry, deleteLines, undoLineChange } from '~/services/actions/lines';
+import type { Undo } from '~/services/overlays/overlays';
 import { readRepeats } from '~/services/queries/lines';
 
 /** Tasks for `useAction`: each asks what it must, then saves and offers Undo. */
@@ -24,7 +25,7 @@ export function useEntryActions(): EntryActions {
   const overlays = useOverlays();
   const money = useMoneyFormat();
 
-  const announce = (text: string, undo: () => Promise<void>): ActionResult => {
+  const announce = (text: string, undo: Undo): ActionResult => {
     overlays.toast.set({ text, undo });
     return 'done';
   };
@@ -46,15 +47,21 @@ export function useEntryActions(): EntryActions {
       if (!(await allowRepeats(ids, draft))) return 'cancelled';
       const entries = await addEntries(ledger, ids, draft);
       const params = lineParams(workers[0].name, entries[0], money);
-      return announce(plural('entry.saved', entries.length, params), () =>
-        deleteLines(ledger, entries)
-      );
+      return announce(plural('entry.saved', entries.length, params), {
+        lines: entries,
+        run: () => deleteLines(ledger, entries),
+        doneText: plural('entry.removed', entries.length, params),
+      });
     },
 
     async change({ name }, entry, draft) {
       const earlier = await changeEntry(ledger, entry, draft);
       const params = lineParams(name, { ...entry, ...draft }, money);
-      return announce(t('entry.changed', params), () => undoLineChange(ledger, earlier));
+      return announce(t('entry.changed', params), {
+        lines: [{ ...earlier, ...draft }],
+        run: () => undoLineChange(ledger, earlier),
+        doneText: t('entry.restored', lineParams(name, earlier, money)),
+      });
     },
 
     async remove({ name }, line) {
@@ -64,7 +71,11 @@ export function useEntryActions(): EntryActions {
       const message = t('entry.deleteMessage', params);
       if (!(await overlays.confirm(t('entry.deleteTitle'), message, yes))) return 'cancelled';
       await deleteLines(ledger, [line]);
-      return announce(t('entry.deleted', params), () => undoLineChange(ledger, line));
+      return announce(t('entry.deleted', params), {
+        lines: [{ ...line, deleted: true }],
+        run: () => undoLineChange(ledger, line),
+        doneText: t('entry.restored', params),
+      });
     },
   };
 }

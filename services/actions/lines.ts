@@ -1,8 +1,7 @@
-import { monthOf } from '~/ledger/dates';
 import { editEntry, newEntries, type EntryDraft } from '~/ledger/entries';
 import { removeLine, revertLine } from '~/ledger/lines';
 import type { Entry, Line } from '~/ledger/records';
-import { currentVersion } from '~/services/queries/lines';
+import { currentVersion, preloadLines } from '~/services/queries/lines';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
 
 /** The same entry for each worker, all or nothing. */
@@ -13,10 +12,7 @@ export function addEntries(
 ): Promise<Entry[]> {
   return ledger.run(async (tx) => {
     const entries = newEntries(workerIds, draft, tx.context);
-    await tx.preload(
-      workerIds.map((workerId) => tx.index(workerId)),
-      () => [monthOf(draft.date)]
-    );
+    await preloadLines(tx, entries);
     for (const entry of entries) await tx.put(entry.workerId, [entry]);
     return entries;
   });
@@ -34,6 +30,7 @@ export function changeEntry(ledger: LedgerStore, entry: Entry, draft: EntryDraft
 /** All or nothing: one locked line keeps them all. */
 export function deleteLines(ledger: LedgerStore, lines: Line[]): Promise<void> {
   return ledger.run(async (tx) => {
+    await preloadLines(tx, lines);
     for (const line of lines) {
       const current = await currentVersion(tx, line);
       if (!current.deleted) await tx.put(line.workerId, [removeLine(current, tx.context)]);

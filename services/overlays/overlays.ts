@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 
+import type { Line } from '~/ledger/records';
 import { t } from '~/locales';
 import { Observable } from '~/services/observable';
 
@@ -16,7 +17,14 @@ export type DialogOptions<Answer> = {
   dismiss: string;
 };
 export type PendingDialog = DialogOptions<unknown> & { resolve: (answer: unknown) => void };
-type Toast = { text: string; undo?: () => Promise<void> };
+export type Undo = {
+  /** As the action left them. The toast goes when one of them changes. */
+  lines: Line[];
+  run: () => Promise<void>;
+  /** Names what was undone. */
+  doneText: string;
+};
+export type Toast = { text: string; undo?: Undo };
 export type Sheet = { content: ReactElement; closing: boolean; isDirty: boolean };
 
 /** The dialogs, toast and sheet. Only its hosts watch it, so showing a toast redraws nothing else. */

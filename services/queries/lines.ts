@@ -2,6 +2,7 @@ import { monthOf } from '~/ledger/dates';
 import { repeatsAdvance, type EntryDraft } from '~/ledger/entries';
 import type { EntryType } from '~/ledger/entryTypes';
 import { LedgerError } from '~/ledger/errors';
+import { isSameVersion } from '~/ledger/lines';
 import { byDate } from '~/ledger/order';
 import { identityOf, isEntry, isOpenLine, type Line, type Worker } from '~/ledger/records';
 import { t } from '~/locales';
@@ -28,6 +29,22 @@ export async function currentVersion<Kind extends Line>(
     (await lookIn(storedMonths(tx.index(seen.workerId).months)));
   if (!current) throw new LedgerError('changed', t('refusal.gone'));
   return current;
+}
+
+/** True while the ledger holds each of these lines as it is given. */
+export async function readUnchanged(tx: Transaction, lines: Line[]): Promise<boolean> {
+  await preloadLines(tx, lines);
+  for (const line of lines) {
+    if (!isSameVersion(line, await currentVersion(tx, line))) return false;
+  }
+  return true;
+}
+
+/** One read for the lines of many workers. */
+export function preloadLines(tx: Transaction, lines: Line[]): Promise<void> {
+  const months = [...new Set(lines.map(({ date }) => monthOf(date)))];
+  const indexes = lines.map(({ workerId }) => tx.index(workerId));
+  return tx.preload(indexes, () => months);
 }
 
 /** The amount of the last entry of this type that was saved for this worker alone. */
