@@ -1,8 +1,123 @@
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
+import { View } from 'react-native';
 
+import { DayField } from '~/components/common/DayField';
+import { EmptyMessage } from '~/components/common/EmptyState';
+import { IconButton } from '~/components/common/IconButton';
 import { Screen } from '~/components/common/Screen';
+import { RowList } from '~/components/common/ScrollContent';
+import { SearchBox } from '~/components/common/SearchBox';
+import { Field } from '~/components/forms/Field';
+import { PayAllButton } from '~/components/payDay/PayAllButton';
+import { PayDayTotalsCard } from '~/components/payDay/PayDayTotalsCard';
+import { PayRow } from '~/components/payDay/PayRow';
+import { PaidOnField } from '~/components/settlements/PaidOnField';
+import { GroupFilter } from '~/components/today/GroupFilter';
+import { DamageNotice } from '~/components/workers/DamageNotice';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
+import { useOverlays } from '~/contexts/OverlayContext';
+import { useToday } from '~/contexts/TodayContext';
+import { useEndDate } from '~/hooks/settlements/useEndDate';
+import { usePaidOn } from '~/hooks/settlements/usePaidOn';
+import { usePayDay } from '~/hooks/settlements/usePayDay';
+import { formatWeekday } from '~/ledger/dates';
+import { cashSchema } from '~/ledger/input/schemas';
+import { groupsOf, matchesSearch, sameText } from '~/ledger/input/search';
+import { countUnmarked, isInDebt, unpaidPlans } from '~/ledger/payDay';
 import { t } from '~/locales';
 
-export default function PayDay(): ReactElement {
-  return <Screen kind="page" title={t('payDay.title')} />;
+export default function PayDayScreen(): ReactElement {
+  const today = useToday();
+  const overlays = useOverlays();
+  const money = useMoneyFormat();
+  const [end, setEnd] = useEndDate('date');
+  const date = end ?? today;
+  const [paidOn, setPaidOn] = usePaidOn(date);
+  // Undefined while the box is closed.
+  const [search, setSearch] = useState<string>();
+  const [group, setGroup] = useState<string>();
+  const [typed, setTyped] = useState('');
+  const { value, error, isStale } = usePayDay(date);
+  const payDay = isStale ? undefined : value;
+
+  const all = payDay?.rows ?? [];
+  const matches = matchesSearch(search ?? '');
+  const rows = all.filter(
+    ({ account: { worker } }) => matches(worker) && (!group || sameText(worker.group, group))
+  );
+  const parsed = cashSchema(money, -1).safeParse({ cash: typed });
+  const forDebtors = parsed.data?.cash;
+  const groups = (): string[] => groupsOf(all.map(({ account }) => account.worker));
+
+  const actions = (
+    <>
+      <IconButton
+        icon="magnify"
+        label={t('today.find')}
+        selected={search !== undefined}
+        onPress={() => setSearch(search === undefined ? '' : undefined)}
+      />
+      <IconButton
+        icon="filter-variant"
+        label={t('today.filter')}
+        selected={group !== undefined}
+        onPress={() =>
+          overlays.openSheet(<GroupFilter groups={groups()} current={group} onPick={setGroup} />)
+        }
+      />
+    </>
+  );
+  const header = (
+    <View className="gap-2">
+      <DamageNotice />
+      {search !== undefined && <SearchBox value={search} onChangeText={setSearch} autoFocus />}
+      <DayField
+        label={t('field.endDate')}
+        text={t(date === today ? 'payDay.upToToday' : 'settle.upTo', {
+          day: formatWeekday(date, today),
+        })}
+        value={date}
+        onChange={(day) => setEnd(day === today ? undefined : day)}
+      />
+      <PaidOnField periodEnd={date} value={paidOn} onChange={setPaidOn} />
+      {payDay && <PayDayTotalsCard rows={rows} forDebtors={forDebtors ?? 0} />}
+      {all.some(isInDebt) && (
+        <Field
+          label={t('payDay.forDebtors')}
+          labelBeside
+          prefix={money.currency}
+          inputMode="decimal"
+          placeholder="0"
+          value={typed}
+          onChangeText={setTyped}
+          error={parsed.error?.issues[0].message}
+        />
+      )}
+    </View>
+  );
+  const footer = unpaidPlans(rows).length > 0 && (
+    <PayAllButton rows={rows} forDebtors={forDebtors} paidOn={paidOn} />
+  );
+  return (
+    <Screen kind="page" title={t('payDay.title')} actions={actions} footer={footer}>
+      <RowList
+        data={rows}
+        keyExtractor={({ account }) => account.worker.id}
+        ListHeaderComponent={header}
+        ListEmptyComponent={
+          <EmptyMessage
+            text={payDay ? t(all.length > 0 ? 'payDay.noMatch' : 'payDay.none') : error}
+          />
+        }
+        renderItem={({ item }) => (
+          <PayRow
+            row={item}
+            unmarked={countUnmarked(item, payDay!.workedDays)}
+            forDebtors={isInDebt(item) ? forDebtors : 0}
+            paidOn={paidOn}
+          />
+        )}
+      />
+    </Screen>
+  );
 }

@@ -21,14 +21,15 @@ import type { ActionResult } from '~/hooks/common/useAction';
 import { useDiscardGuard } from '~/hooks/common/useDiscardGuard';
 import { useZodForm } from '~/hooks/common/useZodForm';
 import { usePaidOn } from '~/hooks/settlements/usePaidOn';
+import { useWorkerLabel } from '~/hooks/workers/useWorkerLabel';
 import type { Account } from '~/ledger/balance';
 import { ENTRY_RULES } from '~/ledger/entryTypes';
 import { totalPaid } from '~/ledger/figures';
 import { cashSchema } from '~/ledger/input/schemas';
 import { formatAmount, formatMoney } from '~/ledger/money';
+import { payDayCash } from '~/ledger/payDay';
 import type { Settlement } from '~/ledger/records';
-import { balanceAfter, defaultCash, paymentOf, type SettlementPlan } from '~/ledger/settlement';
-import { nameWithGroup } from '~/ledger/workers';
+import { balanceAfter, paymentOf, type SettlementPlan } from '~/ledger/settlement';
 import { t } from '~/locales';
 import { confirmSettlement } from '~/services/actions/settlements';
 
@@ -65,11 +66,12 @@ export function SettleForm({
   const { toast } = useOverlays();
   const money = useMoneyFormat();
   const today = useToday();
+  const name = useWorkerLabel(worker);
   const openForm = useEntryForm();
   const [paidOn, setPaidOn] = usePaidOn(plan?.to ?? today);
   const due = plan?.due ?? 0;
   const owes = due < 0;
-  const offered = defaultCash(due, cashForDebtor);
+  const offered = plan ? payDayCash(plan, cashForDebtor) : 0;
   const usual = owes && offered === 0 ? '' : formatAmount(offered, money);
   const { control, formState, reset, submit } = useZodForm(cashSchema(money, due), { cash: usual });
   const typed = useWatch({ control, name: 'cash' });
@@ -103,7 +105,7 @@ export function SettleForm({
       const settlement = await confirmSettlement(ledger, plan, paymentOf(plan, cash, paidOn));
       toast.set({
         text: t('settle.done', {
-          name: nameWithGroup(worker),
+          name,
           paid: formatMoney(totalPaid(settlement), money),
         }),
       });

@@ -3,11 +3,17 @@ import type { Entry, Settlement } from '~/ledger/records';
 // The tests' own arithmetic. Nothing here may call into ledger/, or it would agree with any fault.
 
 export const STATUSES = ['present', 'half', 'absent'] as const;
-export const TYPES = ['advance', 'meal', 'transport', 'other', 'bonus'] as const;
+export const TYPES = ['advance', 'meal', 'transport', 'other', 'bonus', 'returned'] as const;
 
 /** `kind` is a status, with the day's rate as `amount`, or an entry's type. */
 export type Note = { date: string; kind: string; amount: number; lock?: string; entry?: Entry };
-export type Payment = { settlement: Settlement; date: string; paid: number };
+export type Payment = {
+  settlement: Settlement;
+  to: string;
+  date: string;
+  paid: number;
+  handed?: Entry;
+};
 
 export function daysFrom(day: string, days: number) {
   return new Date(Date.parse(day) + days * 86_400_000).toISOString().slice(0, 10);
@@ -26,13 +32,20 @@ export function figuresOf(notes: Note[]) {
     daysWorked: amounts('present').length + amounts('half').length / 2,
     gross: sum(amounts('present')) + sum(amounts('half').map((rate) => (rate + 1) >> 1)),
     bonus: sum(amounts('bonus')),
+    returned: sum(amounts('returned')),
+    payouts: sum(amounts('payout')),
     deductions: sum(amounts('advance', 'meal', 'transport', 'other')),
   };
 }
 
+export const isOpeningNote = ({ kind }: Note) => kind.startsWith('opening');
+
 export function worth(notes: Note[]) {
-  const { gross, bonus, deductions } = figuresOf(notes);
-  return gross + bonus - deductions;
+  const { gross, bonus, returned, deductions, payouts } = figuresOf(notes);
+  const opening = notes
+    .filter(isOpeningNote)
+    .map(({ kind, amount }) => (kind === 'openingDue' ? amount : -amount));
+  return sum(opening) + gross + bonus + returned - deductions - payouts;
 }
 
 /** One worker's page of a paper diary. */
@@ -43,6 +56,7 @@ export class Diary {
 
   constructor(
     readonly workerId: string,
+    readonly hired: string,
     public wage: number
   ) {}
 
@@ -55,7 +69,9 @@ export class Diary {
   }
 
   balanceOn(day: string) {
-    return worth(this.where(({ date }) => date <= day)) - this.paid('', day);
+    return (
+      worth(this.where((note) => note.date <= day || isOpeningNote(note))) - this.paid('', day)
+    );
   }
 
   get broughtForward() {

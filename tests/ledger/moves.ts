@@ -7,7 +7,18 @@ import { changeWorker } from '~/services/actions/workers';
 import type { Phone } from '~/tests/support/phone';
 import type { Random } from '~/tests/support/random';
 
-import { daysFrom, figuresOf, noteOf, STATUSES, sum, TYPES, worth, type Diary } from './diary';
+import {
+  daysFrom,
+  figuresOf,
+  isOpeningNote,
+  noteOf,
+  STATUSES,
+  sum,
+  TYPES,
+  worth,
+  type Diary,
+  type Note,
+} from './diary';
 
 export type Turn = { phone: Phone; random: Random; diary: Diary; diaries: Diary[] };
 
@@ -22,7 +33,17 @@ function someDraft(turn: Turn) {
 }
 
 function write(diary: Diary, entry: Entry) {
-  diary.notes.set(entry.id, { ...noteOf(entry), entry });
+  const note: Note = { ...noteOf(entry), entry };
+  diary.notes.set(entry.id, note);
+  return note;
+}
+
+/** Entries that the app wrote by itself, which the diary does not have yet. */
+async function newEntries({ phone, diary }: Turn) {
+  const entries = (await phone.records(diary.workerId)).filter((record) => 'type' in record);
+  return entries.filter(
+    ({ id, type, deleted }) => !deleted && !diary.notes.has(id) && !type.startsWith('opening')
+  );
 }
 
 /** Runs the action, which must be refused for `reason` if there is one. True if it went through. */
@@ -44,11 +65,17 @@ export const moves = {
 
   async markAll(turn: Turn) {
     const date = someDay(turn);
-    const unmarked = turn.diaries.filter(
-      ({ notes, payments }) => !notes.has(date) && !payments.some((paid) => paid.date > date)
+    const started = turn.diaries.filter(
+      (one) =>
+        one.hired <= date ||
+        one.where((note) => !note.entry && !isOpeningNote(note) && note.date <= date).length > 0
+    );
+    const unmarked = (started.length > 0 ? started : turn.diaries).filter(
+      ({ notes, payments }) => !notes.has(date) && !payments.some(({ to }) => to > date)
     );
     const listed = turn.diaries.map(({ workerId }) => workerId);
-    assert.equal(await markAllPresent(turn.phone.ledger, listed, date), unmarked.length);
+    const { marks } = await markAllPresent(turn.phone.ledger, listed, date);
+    assert.equal(marks.length, unmarked.length);
     for (const { notes, wage } of unmarked)
       notes.set(date, { date, kind: 'present', amount: wage });
   },
@@ -65,7 +92,7 @@ export const moves = {
     const { phone, random, diary } = turn;
     const { entry, lock } = random.pick(diary.where((note) => note.entry).slice(-30)) ?? {};
     if (!entry) return;
-    const draft = someDraft(turn);
+    const draft = { ...someDraft(turn), ...(entry.type === 'payout' && { type: entry.type }) };
     if (!(await attempt(changeEntry(phone.ledger, entry, draft), lock && 'locked'))) return;
     if (random.chance(0.2)) await undoLineChange(phone.ledger, entry);
     else write(diary, { ...entry, ...draft });
@@ -86,32 +113,45 @@ export const moves = {
   async settle(turn: Turn) {
     const { phone, random, diary } = turn;
     const to = someDay(turn);
-    const covered = diary.where(({ date, lock }) => !lock && date <= to);
-    const net = diary.broughtForward + worth(covered);
-    const overpaid = Math.min(net + 2000, Math.max(net, 10_000_000));
-    const paid = net < 0 ? 0 : random.pick([net, random.int(0, net), overpaid]);
-    const early = diary.payments.some(({ date }) => date > to);
-    const nothing = covered.length === 0 && net <= 0;
-    const settling = phone.settle(diary.workerId, { to, paid });
+    const date = random.pick([to, phone.today]);
+    const covered = diary.where(
+      (note) => !note.lock && (note.date <= to || note.kind === 'payout' || isOpeningNote(note))
+    );
+    const due = diary.broughtForward + worth(covered);
+    const overpaid = Math.min(due + 2000, Math.max(due, 10_000_000));
+    const cash = random.pick(due < 0 ? [0, 7000] : [due, random.int(0, due), overpaid]);
+    const [paid, handed] = due < 0 ? [0, cash] : [cash, 0];
+    const early = diary.payments.some((payment) => payment.to > to);
+    const nothing = covered.length === 0 && due <= 0 && handed === 0;
+    const settling = phone.settle(diary.workerId, { to, paid: cash, paidOn: date });
     if (!(await attempt(settling, early ? 'period' : nothing && 'nothing'))) return;
     const settlement = await settling;
+    const written = await newEntries(turn);
+    assert.deepEqual(
+      written.map(noteOf),
+      handed > 0 ? [{ date, kind: 'payout', amount: handed }] : []
+    );
+    for (const entry of written) covered.push(write(diary, entry));
+    const net = due - handed;
     expect(settlement).toMatchObject({ ...figuresOf(covered), net, carryForward: net - paid });
     for (const note of covered) note.lock = settlement.id;
-    diary.payments.push({ settlement, date: to, paid });
+    diary.payments.push({ settlement, to, date, paid, handed: written[0] });
   },
 
-  async undo({ phone, random, diary }: Turn) {
+  async undo(turn: Turn) {
+    const { phone, random, diary } = turn;
     const payment = diary.payments.pop();
     if (!payment) return;
     const handedOver = random.chance(0.5);
     await phone.undo(diary.workerId, handedOver);
-    for (const note of diary.where(({ lock }) => lock === payment.settlement.id)) delete note.lock;
-    const kept = (await phone.records(diary.workerId)).filter(
-      (record): record is Entry =>
-        'type' in record && !record.deleted && !diary.notes.has(record.id)
-    );
+    for (const note of diary.where(({ lock }) => lock === payment.settlement.id)) {
+      delete note.lock;
+      if (note.entry) note.entry = { ...note.entry, settlementId: undefined };
+    }
+    if (payment.handed && !handedOver) diary.notes.delete(payment.handed.id);
+    const kept = await newEntries(turn);
     assert.equal(sum(kept.map(({ amount }) => amount)), handedOver ? payment.paid : 0);
-    for (const entry of kept) write(diary, { ...entry, type: 'advance', date: payment.date });
+    for (const entry of kept) write(diary, { ...entry, type: 'payout', date: payment.date });
   },
 
   async nextDay({ phone }: Turn) {

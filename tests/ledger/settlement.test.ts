@@ -1,4 +1,5 @@
-import { deleteLines, undoLineChange } from '~/services/actions/lines';
+import type { SettlementPlan } from '~/ledger/settlement';
+import { changeEntry, deleteLines, undoLineChange } from '~/services/actions/lines';
 import { confirmSettlement, reopenSettlement } from '~/services/actions/settlements';
 import { changeWorker } from '~/services/actions/workers';
 import { readLockingSettlement } from '~/services/queries/settlements';
@@ -6,6 +7,9 @@ import { Phone } from '~/tests/support/phone';
 
 let phone: Phone;
 let ramu: string;
+
+const confirm = (seen: SettlementPlan, paid: number, handed = 0) =>
+  confirmSettlement(phone.ledger, seen, { paid, handed, paidOn: phone.today });
 
 beforeEach(async () => {
   phone = await Phone.install();
@@ -20,23 +24,21 @@ test.each([
 ])('confirm is refused after %s', async (_, change) => {
   const seen = await phone.plan(ramu);
   await change();
-  const confirming = confirmSettlement(phone.ledger, seen, 50_000);
+  const confirming = confirm(seen, 50_000);
   await expect(confirming).rejects.toMatchObject({ reason: 'changed' });
 });
 
 test('a record after the end date does not stop confirm', async () => {
   const seen = await phone.plan(ramu, '2026-09-03');
-  expect(seen).toMatchObject({ from: '2026-09-01', unmarkedDays: 2 });
+  expect(seen).toMatchObject({ from: '2026-09-01', unmarkedDays: ['2026-09-02', '2026-09-03'] });
   await phone.enter(ramu, 100);
-  await confirmSettlement(phone.ledger, seen, 50_000);
+  await confirm(seen, 50_000);
   expect(phone.balance(ramu)).toBe(-100);
 });
 
 test.each([50_000, 20_000, 0])('a double confirm pays %i once', async (paid) => {
   const seen = await phone.plan(ramu);
-  const taps = await Promise.allSettled(
-    [1, 2].map(() => confirmSettlement(phone.ledger, seen, paid))
-  );
+  const taps = await Promise.allSettled([1, 2].map(() => confirm(seen, paid)));
   expect(taps.map(({ status }) => status)).toEqual(['fulfilled', 'rejected']);
   expect(phone.balance(ramu)).toBe(50_000 - paid);
 });
@@ -51,7 +53,7 @@ test('only the latest can be undone, and only once', async () => {
   expect(phone.balance(ramu)).toBe(49_700);
 });
 
-test('an Undo that is tapped after settling meets the lock, whose holder can be named', async () => {
+test('an Undo that is tapped after settling meets the lock, whose settlement can be named', async () => {
   const advance = await phone.enter(ramu, 100, { date: '2026-07-01' });
   const settlement = await phone.settle(ramu);
   await expect(undoLineChange(phone.ledger, advance)).rejects.toMatchObject({ reason: 'locked' });
@@ -65,4 +67,52 @@ test("undoing an unmark brings back the day's old rate", async () => {
   await changeWorker(phone.ledger, ramu, { dailyWage: 60_000 });
   await undoLineChange(phone.ledger, (await phone.mark(ramu, undefined, '2026-09-01'))!);
   expect(phone.balance(ramu)).toBe(50_000);
+});
+
+test('confirm is refused when only the money brought forward has changed', async () => {
+  await phone.settle(ramu, { to: '2026-09-01', paid: 10_000 });
+  await phone.mark(ramu, 'present');
+  const seen = await phone.plan(ramu);
+  const stale = { ...seen, figures: { ...seen.figures, broughtForward: 50_000 } };
+  await expect(confirm(stale, 100_000)).rejects.toMatchObject({ reason: 'changed' });
+});
+
+test('paid may be the larger of the net and the amount limit, and no more', async () => {
+  const small = await phone.plan(ramu);
+  for (const paid of [10_000_001, -1, 0.5])
+    await expect(confirm(small, paid)).rejects.toMatchObject({ reason: 'amount' });
+  await phone.enter(ramu, 10_000_000, { type: 'bonus' });
+  const large = await phone.plan(ramu);
+  await expect(confirm(large, 10_050_001)).rejects.toMatchObject({ reason: 'amount' });
+  expect(await confirm(large, 10_050_000)).toMatchObject({ carryForward: 0 });
+});
+
+test('cash is handed over only to a worker who owes, and paid only to one who does not', async () => {
+  await expect(confirm(await phone.plan(ramu), 0, 100)).rejects.toMatchObject({ reason: 'amount' });
+  await phone.enter(ramu, 60_000);
+  const owing = await phone.plan(ramu);
+  await expect(confirm(owing, 100)).rejects.toMatchObject({ reason: 'amount' });
+  await expect(confirm(owing, 0, 10_000_001)).rejects.toMatchObject({ reason: 'amount' });
+  await confirm(owing, 0);
+  await expect(confirm(await phone.plan(ramu), 0)).rejects.toMatchObject({ reason: 'nothing' });
+  expect(await confirm(await phone.plan(ramu), 0, 700)).toMatchObject({
+    net: -10_700,
+    payouts: 700,
+  });
+});
+
+test('a deleted entry cannot be edited back into the ledger', async () => {
+  const advance = await phone.enter(ramu, 100);
+  await deleteLines(phone.ledger, [advance]);
+  await expect(
+    changeEntry(phone.ledger, advance, { ...advance, amount: 200 })
+  ).rejects.toMatchObject({ reason: 'changed' });
+  expect(phone.balance(ramu)).toBe(50_000);
+});
+
+test('an undo keeps a payment above the amount limit whole', async () => {
+  for (const amount of [10_000_000, 10_000_000]) await phone.enter(ramu, amount, { type: 'bonus' });
+  await phone.settle(ramu);
+  await phone.undo(ramu, true);
+  expect((await phone.plan(ramu)).figures).toMatchObject({ payouts: 20_050_000, balance: 0 });
 });

@@ -22,13 +22,13 @@ test.each(['Ramu: Present', 'Ramu: Absent'])(
   }
 );
 
-test('undoing from the lock keeps cash that was handed over as an advance', async () => {
+test('undoing from the lock keeps cash that was handed over as wages paid', async () => {
   await tapLockedDay('Ramu: Absent');
   await tap('Undo settlement');
   expect(shown()).toContain('| Was ₹1,500 handed over? |');
-  await tap('Yes, keep as advance', 'Ramu: Absent', 'Ramu');
+  await tap('Yes, keep as paid', 'Ramu: Absent', 'Ramu');
   expect(shown()).toContain('| ₹500 a day | Owes ₹500 |');
-  expect(shown()).toContain('Cash paid at the undone settlement of 31 Aug to 5 Sep 2026 | −₹1,500');
+  expect(shown()).toContain('| Wages paid | Sat, 5 Sep | −₹1,500');
 });
 
 test('backing out of the question about the cash leaves the settlement standing', async () => {

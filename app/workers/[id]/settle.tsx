@@ -1,4 +1,4 @@
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { Redirect, useLocalSearchParams } from 'expo-router';
 
 import { Screen } from '~/components/common/Screen';
@@ -6,11 +6,11 @@ import { settlementPage } from '~/components/settlements/openSettlement';
 import { SettleForm } from '~/components/settlements/SettleForm';
 import { SettlePeriod } from '~/components/settlements/SettlePeriod';
 import { useToday } from '~/contexts/TodayContext';
-import { useDayParam } from '~/hooks/common/useDayParam';
+import { useEndDate } from '~/hooks/settlements/useEndDate';
 import { useSettlementPlan } from '~/hooks/settlements/useSettlements';
 import { useAccount } from '~/hooks/workers/useAccounts';
+import { useWorkerLabeller } from '~/hooks/workers/useWorkerLabel';
 import { shiftDay } from '~/ledger/dates';
-import { nameWithGroup } from '~/ledger/workers';
 import { t } from '~/locales';
 
 /** Pay day gives its own end date and its cash for those who owe, and is returned to. */
@@ -20,13 +20,13 @@ export default function Settle(): ReactElement {
   const { id, cash } = useLocalSearchParams<Params>();
   const account = useAccount(id);
   const today = useToday();
-  const firstEnd = useDayParam('to');
-  const [end, setEnd] = useState(firstEnd < today ? firstEnd : undefined);
+  const [end, setEnd] = useEndDate('to');
   const { value: plan, error } = useSettlementPlan(id, end ?? today);
+  const labelOf = useWorkerLabeller();
   if (!account) return <Redirect href="/workers" />;
 
   const { worker, lastSettlement } = account;
-  const title = t('settle.title', { name: nameWithGroup(worker) });
+  const title = t('settle.title', { name: labelOf(worker) });
   if (!plan && !error) return <Screen kind="page" title={title} />;
   const start = lastSettlement ? shiftDay(lastSettlement.toDate, 1) : plan?.from;
   return (

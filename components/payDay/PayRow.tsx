@@ -1,0 +1,107 @@
+import { memo, type ReactElement } from 'react';
+import { router } from 'expo-router';
+import { View } from 'react-native';
+
+import { Balance } from '~/components/common/Balance';
+import { Icon } from '~/components/common/Icon';
+import { Text } from '~/components/common/Text';
+import { Touchable } from '~/components/common/Touchable';
+import { openSettlement } from '~/components/settlements/openSettlement';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
+import { usePayOne, type PayTerms } from '~/hooks/settlements/usePayDay';
+import { useWorkerLabel } from '~/hooks/workers/useWorkerLabel';
+import { balanceOf } from '~/ledger/balance';
+import { formatDayCount, formatMoney } from '~/ledger/money';
+import { payDayCash, type PayDayRow } from '~/ledger/payDay';
+import type { Day } from '~/ledger/records';
+import { balanceAfter, type SettlementPlan } from '~/ledger/settlement';
+import { plural, t } from '~/locales';
+
+type Props = {
+  row: PayDayRow;
+  unmarked: number;
+  /** Undefined while what was typed for it cannot be read. */
+  forDebtors: number | undefined;
+  paidOn: Day;
+};
+
+export const PayRow = memo(function PayRow({
+  row,
+  unmarked,
+  forDebtors,
+  paidOn,
+}: Props): ReactElement {
+  const { account, figures, plan, settlement } = row;
+  const money = useMoneyFormat();
+  const name = useWorkerLabel(account.worker);
+  const terms = { forDebtors: forDebtors ?? 0, paidOn };
+  const balance = plan
+    ? balanceAfter(plan, payDayCash(plan, terms.forDebtors))
+    : balanceOf(account);
+  const details = [
+    plural('payDay.days', figures.daysWorked, { days: formatDayCount(figures.daysWorked, money) }),
+    figures.deductions > 0 &&
+      t('payDay.deductions', { amount: formatMoney(figures.deductions, money) }),
+    plan &&
+      figures.paid > 0 &&
+      t('payDay.alreadyPaid', { amount: formatMoney(figures.paid, money) }),
+    account.worker.archived && t('workers.archived'),
+  ];
+  const open = (): void =>
+    plan
+      ? router.navigate({
+          pathname: '/workers/[id]/settle',
+          params: { id: plan.workerId, to: plan.to, cash: terms.forDebtors },
+        })
+      : openSettlement(settlement);
+  const paid = t('payDay.paid', { amount: formatMoney(figures.paid, money) });
+  return (
+    <View className="mt-2 min-h-16 flex-row flex-wrap items-center justify-end rounded-xl bg-card pr-2">
+      <Touchable onPress={open} className="grow basis-36 justify-center py-1 pl-3 pr-1">
+        <Text bold>{name}</Text>
+        <Text size="hint" tone="muted">
+          {details.filter(Boolean).join(' · ')}
+        </Text>
+        {balance !== 0 && <Balance amount={balance} size="hint" />}
+        {unmarked > 0 && (
+          <Text size="hint" tone="amber">
+            {plural('payDay.unmarked', unmarked)}
+          </Text>
+        )}
+      </Touchable>
+      {plan ? (
+        <PayButton name={name} plan={plan} terms={terms} disabled={forDebtors === undefined} />
+      ) : (
+        <Touchable
+          aria-label={t('today.control', { name, what: paid })}
+          onPress={open}
+          className="my-2 flex-row items-center gap-1 px-1">
+          <Icon name="check-circle" tone="green" size={20} />
+          <Text size="label" tone="green" bold>
+            {paid}
+          </Text>
+        </Touchable>
+      )}
+    </View>
+  );
+});
+
+type ButtonProps = { name: string; plan: SettlementPlan; terms: PayTerms; disabled: boolean };
+
+function PayButton({ name, plan, terms, disabled }: ButtonProps): ReactElement {
+  const pay = usePayOne(plan, terms);
+  const label = t('payDay.pay', {
+    amount: formatMoney(payDayCash(plan, terms.forDebtors), useMoneyFormat()),
+  });
+  return (
+    <Touchable
+      aria-label={t('today.control', { name, what: label })}
+      disabled={disabled}
+      onPress={pay}
+      className="my-2 items-center justify-center rounded-xl border border-brand bg-tint px-3">
+      <Text size="label" tone="accent" bold>
+        {label}
+      </Text>
+    </Touchable>
+  );
+}

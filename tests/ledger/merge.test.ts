@@ -1,0 +1,78 @@
+import { reopenSettlement } from '~/services/actions/settlements';
+import { changeWorker } from '~/services/actions/workers';
+import { Phone } from '~/tests/support/phone';
+
+/** Two phones with the same Ramu. The second one's clock is a minute ahead. */
+async function twoPhones(prepare: (phone: Phone, ramu: string) => Promise<unknown>, opening = 0) {
+  const a = await Phone.install();
+  const ramu = await a.hire('Ramu', 50_000, opening);
+  await prepare(a, ramu);
+  const b = await a.copy();
+  b.time = new Date(a.time.getTime() + 60_000);
+  const merge = async () => {
+    await a.restore(await b.backup());
+    return a.index(ramu).flagged.map(({ id }) => id);
+  };
+  return { a, b, ramu, merge };
+}
+
+const carrying1000 = async (phone: Phone, ramu: string) => {
+  await phone.enter(ramu, 100_000, { type: 'bonus', date: '2026-09-01' });
+  await phone.settle(ramu, { to: '2026-09-01', paid: 0 });
+};
+
+test.each(['bonus', 'returned', 'meal'] as const)(
+  'the later of two settlements of one %s is flagged',
+  async (type) => {
+    const { a, b, ramu, merge } = await twoPhones((phone, id) => phone.enter(id, 5000, { type }));
+    await a.settle(ramu, { paid: 0 });
+    const second = await b.settle(ramu, { paid: 0 });
+    expect(await merge()).toEqual([second.id]);
+  }
+);
+
+test('paying the same carried balance twice is flagged, until either payment is undone', async () => {
+  const { a, b, ramu, merge } = await twoPhones(carrying1000);
+  await a.settle(ramu);
+  const second = await b.settle(ramu, { to: '2026-09-04' });
+  expect(await merge()).toEqual([second.id]);
+  expect(a.balance(ramu)).toBe(-100_000);
+
+  const other = await a.copy();
+  await reopenSettlement(a.ledger, second, false);
+  await other.undo(ramu, false);
+  for (const phone of [a, other])
+    expect(phone.index(ramu)).toMatchObject({ flagged: [], totals: { broughtForward: 0 } });
+});
+
+test('paying the same opening balance twice is flagged', async () => {
+  const { a, b, ramu, merge } = await twoPhones(async () => {}, 300_000);
+  await a.settle(ramu);
+  const second = await b.settle(ramu);
+  expect(await merge()).toEqual([second.id]);
+});
+
+test('a settlement that paid only its own days is not flagged for what it carried', async () => {
+  const { a, b, ramu, merge } = await twoPhones(carrying1000);
+  await a.settle(ramu);
+  await b.mark(ramu, 'present');
+  await b.settle(ramu, { paid: 50_000 });
+  expect(await merge()).toEqual([]);
+  expect(a.balance(ramu)).toBe(0);
+});
+
+test('the newer edit of a worker wins a merge, from either side', async () => {
+  const { a, b, ramu } = await twoPhones(async () => {});
+  await changeWorker(a.ledger, ramu, { dailyWage: 70_000 });
+  await changeWorker(b.ledger, ramu, { dailyWage: 60_000 });
+  const [fromA, fromB] = [await a.backup(), await b.backup()];
+  await a.restore(fromB);
+  await b.restore(fromA);
+  for (const phone of [a, b]) expect(phone.index(ramu).worker.dailyWage).toBe(60_000);
+});
+
+test('a backup whose carry forward is not its net less paid is refused', async () => {
+  const { a } = await twoPhones(carrying1000);
+  const text = (await a.backup()).replace('"carryForward":100000', '"carryForward":90000');
+  await expect(a.restore(text)).rejects.toThrow(/carryForward/);
+});
