@@ -7,7 +7,11 @@ import type { Day, Timestamp } from './records';
 /** The clock and id source that the rules use. */
 export type RuleContext = { today: Day; now: Timestamp; newId: () => string };
 
+/** The latest that a backup can hold. */
+export const LAST_TIMESTAMP = '2199-12-31T23:59:59.999Z';
+
 export function justAfter(timestamp: Timestamp): Timestamp {
+  if (timestamp >= LAST_TIMESTAMP) return LAST_TIMESTAMP;
   return new Date(Date.parse(timestamp) + 1).toISOString();
 }
 

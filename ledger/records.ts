@@ -20,16 +20,26 @@ export const MAX_LENGTH = {
   currency: 8,
 } as const;
 
+/** When a value was last edited in Settings or, if never, when its ledger was set up. */
+export type Origin = { edited: boolean; at: Timestamp };
+
 export type Profile = {
   id: string;
   businessName?: string;
   currency: string;
   createdAt: Timestamp;
-  /** Set only by an edit of the name or currency. */
+  /** Format 1's one stamp for an edit of the name or the currency. */
   updatedAt?: Timestamp;
+  /** Missing until the first edit or merge. Read it with `originsOf`. */
+  origins?: { businessName: Origin; currency: Origin };
   driveConnected: boolean;
   autoBackup: boolean;
   lastBackupAt?: Timestamp;
+  lastUploadAt?: Timestamp;
+  /** The last backup to Drive or to a shared file. */
+  leftPhoneAt?: Timestamp;
+  /** The first change since then. */
+  unsavedSince?: Timestamp;
   deviceId: string;
 };
 
