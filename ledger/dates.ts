@@ -1,12 +1,11 @@
 import { addDays } from 'date-fns/addDays';
 import { differenceInCalendarDays } from 'date-fns/differenceInCalendarDays';
-import { format } from 'date-fns/format';
 import { isValid } from 'date-fns/isValid';
 import { lightFormat } from 'date-fns/lightFormat';
 import { parseISO } from 'date-fns/parseISO';
 import { startOfWeek } from 'date-fns/startOfWeek';
 
-import { t } from '~/locales';
+import { t, type TextKey } from '~/locales';
 
 import type { Day, Timestamp } from './records';
 
@@ -74,20 +73,29 @@ export function monthToDate(today: Day): Period {
 }
 
 export function formatDay(day: Day): string {
-  return format(parseDay(day), 'd MMM yyyy');
+  return `${formatDayAndMonth(day)} ${day.slice(0, 4)}`;
 }
 
 export function formatFullDay(day: Day): string {
-  return format(parseDay(day), 'EEE, d MMM yyyy');
+  return `${weekdayName('calendar.weekdays', day)}, ${formatDay(day)}`;
 }
 
 /** Leaves the year out when it is this one. */
 export function formatShortDay(day: Day, today: Day): string {
-  return sameYear(day, today) ? format(parseDay(day), 'd MMM') : formatDay(day);
+  return sameYear(day, today) ? formatDayAndMonth(day) : formatDay(day);
 }
 
 export function formatWeekday(day: Day, today: Day): string {
-  return `${format(parseDay(day), 'EEE')}, ${formatShortDay(day, today)}`;
+  return `${weekdayName('calendar.weekdays', day)}, ${formatShortDay(day, today)}`;
+}
+
+/** The heading of a calendar's column. */
+export function formatWeekdayInitial(day: Day): string {
+  return weekdayName('calendar.weekdayInitials', day);
+}
+
+export function formatMonth(month: Month): string {
+  return `${monthName('calendar.months', month)} ${month.slice(0, 4)}`;
 }
 
 export function formatPeriod({ from, to }: Period): string {
@@ -96,7 +104,29 @@ export function formatPeriod({ from, to }: Period): string {
 }
 
 export function formatTimestamp(timestamp: Timestamp): string {
-  return format(new Date(timestamp), 'd MMM yyyy, h:mm a');
+  const instant = new Date(timestamp);
+  return t('date.time', {
+    day: formatDay(dayOf(instant)),
+    time: lightFormat(instant, 'h:mm'),
+    // Hindi and Gujarati name the part of the day, which changes on a multiple of four hours.
+    dayPart: nameAt('calendar.dayParts', Math.floor(instant.getHours() / 4)),
+  });
+}
+
+function formatDayAndMonth(day: Day): string {
+  return `${Number(day.slice(8))} ${monthName('calendar.shortMonths', monthOf(day))}`;
+}
+
+function monthName(list: TextKey, month: Month): string {
+  return nameAt(list, Number(month.slice(5)) - 1);
+}
+
+function weekdayName(list: TextKey, day: Day): string {
+  return nameAt(list, new Date(day).getUTCDay());
+}
+
+function nameAt(list: TextKey, index: number): string {
+  return t(list).split(', ')[index];
 }
 
 function sameYear(a: Day, b: Day): boolean {

@@ -1,8 +1,11 @@
 import { t } from '~/locales';
+import { isolate } from '~/locales/userText';
 
 /** How this ledger writes money on this phone. */
 export type MoneyFormat = {
   currency: string;
+  /** The currency as it stands before a number. */
+  prefix: string;
   decimalMark: '.' | ',';
   groupDigits: (whole: number) => string;
 };
@@ -19,7 +22,9 @@ export function createMoneyFormat(
   });
   // The group mark must differ from the decimal mark, whichever locale gave the grouping.
   const groupDigits = (whole: number): string => grouping.format(whole).replace(/[.,]/g, groupMark);
-  return { currency, decimalMark, groupDigits };
+  // "₹500", but "Rs. 500".
+  const gap = /[\p{L}\p{M}.\u0970]\p{Cf}*$/u.test(currency) ? '\u00a0' : '';
+  return { currency, prefix: isolate(currency) + gap, decimalMark, groupDigits };
 }
 
 /** The size of an amount with no symbol, as it would be typed. */
@@ -30,7 +35,7 @@ export function formatAmount(amount: number, money: MoneyFormat): string {
 }
 
 export function formatMoney(amount: number, money: MoneyFormat): string {
-  return `${amount < 0 ? '−' : ''}${money.currency}${formatAmount(amount, money)}`;
+  return `${amount < 0 ? '−' : ''}${money.prefix}${formatAmount(amount, money)}`;
 }
 
 export function formatSignedMoney(amount: number, money: MoneyFormat): string {

@@ -6,20 +6,54 @@ import reports from './draft/reports.json';
 import storage from './draft/storage.json';
 import today from './draft/today.json';
 import base from './en.json';
+import { isolate } from './userText';
 
 const en = { ...base, ...lead, ...phone, ...storage, ...backup, ...crew, ...today, ...reports };
 
 export type TextKey = keyof typeof en;
 type Stem<Key> = Key extends `${infer Start}.one` ? Start : never;
 type Params = Record<string, string | number>;
+type Translation = {
+  /** In the language itself. */
+  name: string;
+  texts: Record<TextKey, string>;
+  /** Whether a count takes a sentence's `.one` form, by Unicode's CLDR plural rules. */
+  isOne: (count: number) => boolean;
+};
+
+export const TRANSLATIONS = {
+  en: { name: 'English', texts: en, isOne: (count) => count === 1 },
+  hi: { name: 'हिन्दी', texts: { ...en, ...require('./hi.json') }, isOne: (count) => count <= 1 },
+  gu: { name: 'ગુજરાતી', texts: { ...en, ...require('./gu.json') }, isOne: (count) => count <= 1 },
+} satisfies Record<string, Translation>;
+
+/** An ISO 639 code. */
+export type Language = keyof typeof TRANSLATIONS;
+export const LANGUAGES = Object.keys(TRANSLATIONS) as Language[];
+
+let language: Language = 'en';
+
+export function currentLanguage(): Language {
+  return language;
+}
+
+export function setCurrentLanguage(next: Language): void {
+  language = next;
+}
 
 export function t(key: TextKey, params?: Params): string {
-  if (!params) return en[key];
+  const text: string = TRANSLATIONS[language].texts[key];
+  if (!params) return text;
   // One pass, so that braces in a worker's name are never read as another param.
-  return en[key].replace(/\{(\w+)\}/g, (_, name: string) => String(params[name]));
+  return text.replace(/\{(\w+)\}(\.?)/g, (_, name: string, fullStop: string) => {
+    const value = String(params[name]);
+    // The dot of "Rs." also ends the sentence.
+    return isolate(value) + (/\.[\u200e\u200f]*$/.test(value) ? '' : fullStop);
+  });
 }
 
 /** Picks the sentence's `.one` or `.other` form and fills `{count}`. */
 export function plural(stem: Stem<TextKey>, count: number, params?: Params): string {
-  return t(`${stem}.${count === 1 ? 'one' : 'other'}`, { ...params, count });
+  const form = TRANSLATIONS[language].isOne(count) ? 'one' : 'other';
+  return t(`${stem}.${form}`, { ...params, count });
 }

@@ -7,6 +7,7 @@ import { Text } from '~/components/common/Text';
 import { CrashScreen } from '~/components/shell/CrashScreen';
 import { palette, type Tone } from '~/constants/theme';
 import { useDrive } from '~/contexts/DriveContext';
+import { useLocale } from '~/contexts/LocaleContext';
 import { t } from '~/locales';
 import { isDriveError } from '~/services/backup/driveStore';
 
@@ -20,6 +21,7 @@ const TABS = [
 const toneOf = (focused: boolean): Tone => (focused ? 'accent' : 'muted');
 
 export default function TabsLayout(): ReactElement {
+  useLocale();
   const { bottom } = useSafeAreaInsets();
   const { failure } = useDrive();
   const backupNeedsOwner =

@@ -12,5 +12,7 @@ export function typographyStyle({ size = 'body', tone = 'ink', bold }: Typograph
 }
 
 export function Text({ size, tone, bold, ...props }: Typography & TextProps): ReactElement {
-  return <NativeText style={typographyStyle({ size, tone, bold })} {...props} />;
+  // A right-to-left name stays on the same side of its row as the others.
+  const style: TextStyle = { ...typographyStyle({ size, tone, bold }), writingDirection: 'ltr' };
+  return <NativeText style={style} {...props} />;
 }

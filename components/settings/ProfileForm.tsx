@@ -1,10 +1,11 @@
-import type { PropsWithChildren, ReactElement } from 'react';
+import { useEffect, useEffectEvent, type PropsWithChildren, type ReactElement } from 'react';
 
 import { Button } from '~/components/common/Button';
 import { Screen } from '~/components/common/Screen';
 import { ScrollContent } from '~/components/common/ScrollContent';
 import { FormField } from '~/components/forms/FormField';
 import { useLedger } from '~/contexts/LedgerContext';
+import { useLocale } from '~/contexts/LocaleContext';
 import type { ActionResult } from '~/hooks/common/useAction';
 import { useDiscardGuard } from '~/hooks/common/useDiscardGuard';
 import { useZodForm } from '~/hooks/common/useZodForm';
@@ -14,16 +15,21 @@ import { DEFAULT_CURRENCY } from '~/ledger/profile';
 import { t } from '~/locales';
 import { saveProfile } from '~/services/actions/profile';
 
+import { LanguagePicker } from './LanguagePicker';
+
 /** At first launch there is nowhere to go back to: saving opens the ledger. */
 type Props = PropsWithChildren<{ kind: 'first' | 'form'; title: string }>;
 
 export function ProfileForm({ kind, title, children }: Props): ReactElement {
   const ledger = useLedger();
   const profile = useProfile();
-  const { control, formState, submit } = useZodForm(profileSchema(), {
+  const { control, formState, submit, trigger } = useZodForm(profileSchema(), {
     businessName: profile?.businessName ?? '',
     currency: profile?.currency ?? DEFAULT_CURRENCY,
   });
+  const { language } = useLocale();
+  const rewordErrors = useEffectEvent(() => formState.isSubmitted && trigger());
+  useEffect(() => void rewordErrors(), [language]);
   const closeSaved = useDiscardGuard(formState.isDirty && kind === 'form');
   const save = (): Promise<ActionResult> =>
     submit(async (draft) => {
@@ -34,6 +40,7 @@ export function ProfileForm({ kind, title, children }: Props): ReactElement {
     <Screen kind={kind} title={title} footer={<Button label={t('action.save')} onPress={save} />}>
       <ScrollContent>
         {children}
+        {kind === 'first' && <LanguagePicker />}
         <FormField
           control={control}
           name="businessName"

@@ -3,20 +3,14 @@ import { formatMoney, type MoneyFormat } from '~/ledger/money';
 import { MAX_AMOUNT } from '~/ledger/records';
 import { t, type TextKey } from '~/locales';
 
+import { toPlainText } from './plainText';
+
 export type AmountRange = { min: number; max: number };
 export const ENTRY_RANGE: AmountRange = { min: 1, max: MAX_AMOUNT };
 
 const MAX_TYPED_LENGTH = 100;
 
-// The zero of each script: Arabic-Indic, the scripts of India and its neighbours, full-width.
-const ZEROS = [
-  0x660, 0x6f0, 0x966, 0x9e6, 0xa66, 0xae6, 0xb66, 0xbe6, 0xc66, 0xce6, 0xd66, 0xde6, 0xf20, 0x1946,
-  0x1c40, 0x1c50, 0xa8d0, 0xabf0, 0xff10,
-];
-const PLAIN_MARKS: Record<string, string> = { '．': '.', '，': ',', '٫': '.', '٬': ',', '−': '-' };
-
-const INVISIBLE = /[\u061c\u200b-\u200f\u202a-\u202e\u2066-\u2069]/g;
-const COMMON_SYMBOL = /^(?:\p{Sc}|(?:rs|inr|रु|रू) ?\.?)/iu;
+const RUPEES = '₹ ₨ rs inr rupee rupees रु रू रुपया रुपये रुपए रूपये રૂ રુ રૂપિયા'.split(' ');
 const THOUSANDS_OR_LAKHS = /^(?:[1-9]\d{0,2}(?:_\d{3})+|[1-9]\d?(?:_\d{2})+_\d{3})$/;
 
 /** Reads an amount as people type it into minor units, or refuses it and names the cause. */
@@ -30,11 +24,11 @@ export function parseAmount(typed: string, money: MoneyFormat, range: AmountRang
   const mark = money.decimalMark;
   if (text === '') refuse('amount.missing');
   if (text.startsWith('-')) refuse('amount.negative');
-  if (!/^[\d.,'’ ]+$/.test(text) || !/\d/.test(text)) refuse('amount.notNumber');
+  if (!/^[\d.,' ]+$/.test(text) || !/\d/.test(text)) refuse('amount.notNumber');
 
   const [whole, fraction = '', ...more] = text.split(mark);
   if (more.length > 0) refuse('amount.twoMarks');
-  const groups = whole.replace(/ ?[.,'’] ?| /g, '_');
+  const groups = whole.replace(/ ?[.,'] ?| /g, '_');
   if (/\D/.test(fraction) || (groups.includes('_') && !THOUSANDS_OR_LAKHS.test(groups))) {
     refuse('amount.unclear', { text, mark });
   }
@@ -59,27 +53,23 @@ export function tryParseAmount(
   }
 }
 
-export function toAsciiDigits(text: string): string {
-  return text.replace(INVISIBLE, '').replace(/[^ -~]/g, (character) => {
-    const code = character.charCodeAt(0);
-    const zero = ZEROS.find((start) => code >= start && code <= start + 9);
-    return zero ? String(code - zero) : (PLAIN_MARKS[character] ?? character);
-  });
+/** The number between the currency and the closing "/-" or "/=", in whichever order they come. */
+function bareNumber(typed: string, currency: string): string {
+  const [text, own] = [typed, currency].map((raw) => toPlainText(raw).toLowerCase());
+  // Longest first, or a symbol of "R" would leave the "s." of "Rs.".
+  const symbols = [own, ...RUPEES]
+    .sort((a, b) => b.length - a.length)
+    .map(symbolPattern)
+    .join('|');
+  const before = new RegExp(`^(?:${symbols})`);
+  const after = new RegExp(`(?:/ ?[-=] ?)?(?:${symbols})?(?: ?/ ?[-=])?$`);
+  const rest = before.test(text) ? text.replace(before, '') : text.replace(/^(?!¢)\p{Sc}/u, '');
+  return rest.replace(after, '').trim();
 }
 
-function bareNumber(typed: string, currency: string): string {
-  const [text, symbol] = [typed, currency].map((raw) =>
-    toAsciiDigits(raw).replace(/\s+/g, ' ').trim()
-  );
-  const [common = ''] = text.match(COMMON_SYMBOL) ?? [];
-  // The dot in "Tk.50" ends an abbreviation; the one in "₹.50" is a decimal point.
-  const abbreviationDot = /[\p{L}\p{M}]$/u.test(symbol) ? /^ ?\./ : '';
-  // The longer match counts, or a symbol of "R" would leave the "s." of "Rs.".
-  const ownSymbol =
-    symbol.length >= common.length &&
-    text.slice(0, symbol.length).toLowerCase() === symbol.toLowerCase();
-  const rest = ownSymbol
-    ? text.slice(symbol.length).replace(abbreviationDot, '')
-    : text.slice(common.length);
-  return rest.replace(/\/ ?-$/, '').trim();
+/** The dot in "Tk.50" ends an abbreviation; the one in "₹.50" is a decimal point. */
+function symbolPattern(symbol: string): string {
+  const letters = symbol.replace(/([\p{L}\p{M}])\.$/u, '$1');
+  const escaped = letters.replace(/[\\^$.*+?()[\]{}|]/g, '\\$&');
+  return /[\p{L}\p{M}₨]$/u.test(letters) ? `${escaped}(?: ?[.\\u0970])?` : escaped;
 }

@@ -11,7 +11,8 @@ import { cashRange } from '~/ledger/settlement';
 import type { WorkerDraft } from '~/ledger/workers';
 import { t } from '~/locales';
 
-import { ENTRY_RANGE, parseAmount, toAsciiDigits, type AmountRange } from './parseAmount';
+import { ENTRY_RANGE, parseAmount, type AmountRange } from './parseAmount';
+import { toPlainText } from './plainText';
 
 /** Turns what was typed into what the ledger takes, or into messages for the fields. */
 export type FormSchema<Values, Parsed> = z.ZodMiniType<Parsed, Values>;
@@ -28,11 +29,13 @@ export type WorkerFormValues = {
 };
 export type ParsedWorker = { draft: WorkerDraft; openingBalance: number };
 
+const VISIBLE = /[^\s\p{Cf}]/u;
+
 export function profileSchema(): FormSchema<ProfileFormValues, ProfileDraft> {
   return z.object({
     businessName: optional(text(MAX_LENGTH.businessName)),
     currency: text(MAX_LENGTH.currency).check(
-      z.minLength(1, t('form.currencyMissing')),
+      z.regex(VISIBLE, t('form.currencyMissing')),
       z.refine(isSymbol, t('form.currencyDigits'))
     ),
   });
@@ -41,11 +44,9 @@ export function profileSchema(): FormSchema<ProfileFormValues, ProfileDraft> {
 export function workerSchema(money: MoneyFormat): FormSchema<WorkerFormValues, ParsedWorker> {
   return z.pipe(
     z.object({
-      name: text(MAX_LENGTH.name).check(z.regex(/[^\s\u200b-\u200f]/, t('form.nameMissing'))),
+      name: text(MAX_LENGTH.name).check(z.regex(VISIBLE, t('form.nameMissing'))),
       phone: optional(
-        text(MAX_LENGTH.phone).check(
-          z.refine((phone) => /^[\d +()./,-]*$/.test(toAsciiDigits(phone)), t('form.phone'))
-        )
+        text(MAX_LENGTH.phone, toPlainText).check(z.regex(/^[\d +()./,-]*$/, t('form.phone')))
       ),
       dailyWage: amount(money, ENTRY_RANGE),
       group: optional(text(MAX_LENGTH.group)),
@@ -78,7 +79,7 @@ export function cashSchema(
 
 /** A symbol is stripped from typed amounts, so it must not look like part of one. */
 export function isSymbol(currency: string): boolean {
-  return !/^[.,-]|\d/.test(toAsciiDigits(currency));
+  return !/^[.,-]|\d/.test(toPlainText(currency));
 }
 
 /** Counts characters, not UTF-16 units, and does not spell out a huge paste to do it. */
@@ -86,9 +87,13 @@ export function fitsLength(value: string, limit: number): boolean {
   return value.length <= limit || (value.length <= limit * 2 && [...value].length <= limit);
 }
 
-function text(limit: number): z.ZodMiniString<string> {
+function toOneLine(typed: string): string {
+  return typed.replace(/[\s\p{Cc}\p{Cs}]+/gu, ' ').trim();
+}
+
+function text(limit: number, tidy = toOneLine): z.ZodMiniString<string> {
   return z.string().check(
-    z.overwrite((typed) => typed.replace(/[\s\p{Cc}\p{Cs}]+/gu, ' ').trim()),
+    z.overwrite(tidy),
     z.refine((value) => fitsLength(value, limit), t('form.tooLong', { limit }))
   );
 }

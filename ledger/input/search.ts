@@ -2,6 +2,8 @@ import { balanceOf, type Account } from '~/ledger/balance';
 import { compareText } from '~/ledger/order';
 import type { Worker } from '~/ledger/records';
 
+import { fold, foldLetters } from './fold';
+
 const collator = new Intl.Collator(undefined, { numeric: true, sensitivity: 'base' });
 
 export function byName(a: Worker, b: Worker): number {
@@ -13,8 +15,13 @@ export function owesMostFirst(a: Account, b: Account): number {
 }
 
 export function matchesSearch(search: string): (worker: Worker) => boolean {
-  const wanted = fold(search);
-  return ({ name, group }) => wanted === '' || fold(`${name} ${group ?? ''}`).includes(wanted);
+  const [letters, folded] = [foldLetters(search), fold(search)];
+  return ({ name, group }) => {
+    if (letters === '') return true;
+    const text = `${name} ${group ?? ''}`;
+    // Half typed, सम is not yet the nasal of सम्पत.
+    return foldLetters(text).includes(letters) || fold(text).includes(folded);
+  };
 }
 
 export function sameText(a: string | undefined, b: string | undefined): boolean {
@@ -26,15 +33,4 @@ export function groupsOf(workers: Worker[]): string[] {
   const spellings = new Set(workers.flatMap(({ group }) => group ?? []));
   const groups = new Map([...spellings].map((group) => [fold(group), group]));
   return [...groups.values()].sort(collator.compare);
-}
-
-/** Keyboards spell one name in several ways: composed or not, with or without joiners. */
-function fold(text: string): string {
-  return text
-    .normalize('NFKD')
-    .toLowerCase()
-    .replace(/[\u200b-\u200f\u0307]/g, '')
-    .replace(/ς/g, 'σ')
-    .replace(/\s+/g, ' ')
-    .trim();
 }

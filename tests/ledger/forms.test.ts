@@ -1,4 +1,4 @@
-import { paymentSchema, profileSchema, workerSchema } from '~/ledger/input/schemas';
+import { cashSchema, profileSchema, workerSchema } from '~/ledger/input/schemas';
 import { changeWorker } from '~/services/actions/workers';
 import { Phone } from '~/tests/support/phone';
 
@@ -35,6 +35,17 @@ test.each([
   ]);
 });
 
+test.each([
+  '+91 98765\u201143210',
+  '+91 98765–43210',
+  '+91\u00a098765\u2060-43210',
+  '\u202a+91 98765−43210\u202c',
+  '\ufeff＋９１ ９８７６５－４３２１０',
+  '+૯૧ ૯૮૭૬૫-૪૩૨૧૦\n',
+])('the pasted phone number %j is saved as plain digits', (phone) => {
+  expect(readWorker({ phone }).data?.draft.phone).toBe('+91 98765-43210');
+});
+
 test('emptying an optional field removes what it held', async () => {
   const phone = await Phone.install();
   const ramu = await phone.hire('Ramu');
@@ -44,15 +55,18 @@ test('emptying an optional field removes what it held', async () => {
   expect(phone.index(ramu).worker.group).toBeUndefined();
 });
 
-test.each(['', '1', '.', '५'])('%j is no currency symbol', (currency) => {
-  expect(profileSchema.safeParse({ businessName: '', currency }).success).toBe(false);
+test.each(['', '\u2060', '1', '.', '५'])('%j is no currency symbol', (currency) => {
+  expect(profileSchema().safeParse({ businessName: '', currency }).success).toBe(false);
 });
 
 test('a payment may be nothing, but not more than its range', () => {
-  const rules = paymentSchema(RUPEES, { min: 0, max: 100 });
-  expect(['0', '1', '1.01'].map((paid) => rules.safeParse({ paid }).data?.paid)).toEqual([
+  const read = (due: number) => (cash: string) =>
+    cashSchema(RUPEES, due).safeParse({ cash }).data?.cash;
+  expect(['0', '', '200000', '200000.01'].map(read(20_000_000))).toEqual([
     0,
-    100,
+    undefined,
+    20_000_000,
     undefined,
   ]);
+  expect(read(-100)('')).toBe(0);
 });

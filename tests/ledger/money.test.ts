@@ -1,4 +1,5 @@
-import { formatBalance, formatMoney, formatSignedMoney } from '~/ledger/money';
+import { createMoneyFormat, formatBalance, formatMoney, formatSignedMoney } from '~/ledger/money';
+import { t } from '~/locales';
 
 import { DOLLARS, EUROS, RUPEES } from './moneyFormats';
 
@@ -12,6 +13,20 @@ test.each([
   ['€1.234,50', 123_450, EUROS],
 ])('shows %s', (text, amount, money) => {
   expect(formatMoney(amount, money)).toBe(text);
+});
+
+test.each([
+  ['Rupees', 'Rupees\u00a00'],
+  ['Rs.', 'Rs.\u00a00'],
+  ['रु', 'रु\u00a00'],
+  ['R$', 'R$0'],
+])('the symbol %s is spaced as a word or as a sign', (symbol, text) => {
+  expect(formatMoney(0, createMoneyFormat(symbol, 'en-IN', '.'))).toBe(text);
+});
+
+test('a sentence that ends in an abbreviation has one full stop', () => {
+  expect(t('damage.leftOut', { names: 'Ramu Jr.' })).toMatch(/Ramu Jr\.$/);
+  expect(t('damage.leftOut', { names: 'Ramu' })).toMatch(/Ramu\.$/);
 });
 
 test('a balance is in words, and a change has its sign', () => {

@@ -19,11 +19,15 @@ function spelled(amount: number, { currency, decimalMark }: MoneyFormat, random:
   const number =
     digits.slice(0, -2).replace(grouping, groupMark) + (fraction && decimalMark + fraction);
   const zero = random.pick(ZEROS);
-  return [
-    random.pick(['', ' ', currency, `${currency} `, '₹', 'Rs.', 'rs ']),
-    number.replace(/\d/g, (digit) => String.fromCharCode(zero + Number(digit))),
-    random.pick(['', ' ', '/-', ' /-']),
-  ].join('');
+  const typed = number.replace(/\d/g, (digit) => String.fromCharCode(zero + Number(digit)));
+  const symbol = random.pick(['', currency, '₹', 'Rs.', 'rs', 'INR', 'रु', 'रु॰', 'रुपये', 'રૂ.']);
+  const close = random.pick(['', '/-', '/=', '/–']);
+  const parts = random.pick([
+    [symbol, typed, close],
+    [typed, symbol, close],
+    [typed, close, symbol],
+  ]);
+  return parts.map((part) => part + random.pick(['', ' ', '\u2060'])).join('');
 }
 
 test('any way of writing an amount gives that amount', () => {
@@ -66,9 +70,24 @@ test('any other text gives the number that its digits spell, or a clear refusal'
 });
 
 test.each([
+  ['Rs.50', 5000],
+  ['₨.50', 5000],
+  ['₹.50', 50],
+  ['$50', 5000],
+  ['૧૨૫૦ રૂપિયા', 125_000],
+])('%j is %i paise', (text, amount) => {
+  expect(parse(text, RUPEES)).toBe(amount);
+});
+
+test.each([
   ['', 'Enter an amount'],
   ['-50', 'minus sign'],
+  ['–50', 'minus sign'],
   ['5oo', 'digits only'],
+  ['5k', 'digits only'],
+  ['50¢', 'digits only'],
+  ['12 Rs 50', 'digits only'],
+  ['Rs', 'Enter an amount'],
   ['12,50', 'could mean two amounts'],
   ['1.234', 'at most two digits'],
   ['1.2.3', 'more than one decimal mark'],

@@ -105,9 +105,11 @@ test('10. Reports shares an A4 PDF and a workbook with the same totals', async (
   await tap('Reports');
   expect(shown()).toContain('| Days worked | 5.5 | Gross wage | ₹2,700 | Bonus | ₹0 |');
   expect(shown()).toContain('| Deductions | ₹1,000 | Net due | ₹1,700 |');
-  const daysDeductionsNet = (rows: unknown[][]) =>
-    rows.slice(-4).map((row) => [row[0], row[2], row[9], row[10]]);
   const headings = ['Worker', 'Days worked', 'Total deductions', 'Net due'];
+  const daysDeductionsNet = (rows: unknown[][]) => {
+    const table = rows.slice(rows.findIndex(([first]) => first === headings[0])).slice(0, 4);
+    return table.map((row) => headings.map((heading) => row[table[0].indexOf(heading)]));
+  };
 
   await tap('PDF');
   expect(device.print).toHaveBeenCalledWith(expect.objectContaining({ width: 595, height: 842 }));

@@ -1,0 +1,49 @@
+import { useLocales } from 'expo-localization';
+import {
+  createContext,
+  use,
+  useCallback,
+  useEffect,
+  useMemo,
+  useState,
+  type PropsWithChildren,
+  type ReactElement,
+} from 'react';
+
+import { setCurrentLanguage, type Language } from '~/locales';
+import { loadLanguage, saveLanguage } from '~/services/language';
+import { setPageLanguage } from '~/services/pageLanguage';
+
+type Locale = { language: Language; chooseLanguage: (language: Language) => Promise<void> };
+
+const LocaleContext = createContext<Locale>({ language: 'en', chooseLanguage: saveLanguage });
+
+/** Shows its children once the language is known. */
+export function LocaleProvider({ children }: PropsWithChildren): ReactElement | null {
+  const phoneLanguages = useLocales()
+    .map(({ languageCode }) => languageCode)
+    .join();
+  const [language, setLanguage] = useState<Language>();
+  const apply = useCallback((next: Language) => {
+    setCurrentLanguage(next);
+    setPageLanguage(next);
+    setLanguage(next);
+  }, []);
+  useEffect(() => {
+    void loadLanguage(phoneLanguages.split(',')).then(apply);
+  }, [phoneLanguages, apply]);
+  const locale = useMemo<Locale | undefined>(
+    () =>
+      language && {
+        language,
+        chooseLanguage: (next) => saveLanguage(next).then(() => apply(next)),
+      },
+    [language, apply]
+  );
+  return locale ? <LocaleContext value={locale}>{children}</LocaleContext> : null;
+}
+
+/** Redraws its caller when the language changes, so each route and memoised row calls it. */
+export function useLocale(): Locale {
+  return use(LocaleContext);
+}

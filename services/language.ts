@@ -1,0 +1,29 @@
+import { LANGUAGES, type Language } from '~/locales';
+
+import { deviceStore } from './storage/deviceStore';
+import { WriteError } from './storage/disk';
+
+// Outside the ledger: it is needed before there is one, and no backup carries it.
+const KEY = 'language';
+
+/** The owner's choice, or else the first of the phone's languages that the app has. */
+export async function loadLanguage(phoneLanguages: string[]): Promise<Language> {
+  // A store that cannot be read is reported when the ledger opens, which needs a language too.
+  const chosen = await deviceStore.multiGet([KEY]).then(
+    ([[, value]]) => value?.trim(),
+    () => undefined
+  );
+  return [chosen, ...phoneLanguages].find(isLanguage) ?? 'en';
+}
+
+export async function saveLanguage(language: Language): Promise<void> {
+  try {
+    await deviceStore.multiSet([[KEY, language]]);
+  } catch (cause) {
+    throw new WriteError('The language was not saved', { cause });
+  }
+}
+
+function isLanguage(code: unknown): code is Language {
+  return LANGUAGES.includes(code as Language);
+}
