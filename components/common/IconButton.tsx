@@ -10,6 +10,8 @@ type Props = {
   selected?: boolean;
   disabled?: boolean;
   bare?: boolean;
+  /** Takes taps in quick succession, as an arrow that steps through days does. */
+  repeatable?: boolean;
 };
 
 export function IconButton({ icon, label, bare, ...props }: Props): ReactElement {

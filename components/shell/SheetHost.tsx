@@ -3,6 +3,7 @@ import { useEffect, useRef, useState, type PropsWithChildren, type ReactElement 
 import { BackHandler, Platform, View } from 'react-native';
 import ActionSheet, { type ActionSheetRef } from 'react-native-actions-sheet';
 
+import { TapGuard } from '~/components/common/TapGuard';
 import { useOverlays } from '~/contexts/OverlayContext';
 import { useDoubleTapGuard } from '~/hooks/common/useDoubleTapGuard';
 import { useKeyboardOverlap } from '~/hooks/common/useKeyboardOverlap';
@@ -76,6 +77,7 @@ export function SheetHost({ children }: PropsWithChildren): ReactElement {
         )}
         {/* The sheet moves only when its own height changes, so the keyboard is made part of it. */}
         <View style={{ height: keyboardOverlap }} />
+        {sheet && <TapGuard shown={phase} />}
       </ActionSheet>
     </>
   );
