@@ -6,6 +6,7 @@ import { isFlagged, lateIds, linesLockedBy } from './locks';
 import { byDate } from './order';
 import { effectiveDates, paidOnOf } from './payments';
 import {
+  isEntry,
   isOpening,
   isSettlement,
   type Day,
@@ -35,8 +36,8 @@ export type Statement = {
 };
 
 export type Report = Period & {
-  /** A `worker` report and a `slip` hold one statement. */
-  kind: 'all' | 'worker' | 'slip';
+  /** Every kind but `all` holds one statement. An `open` one holds only what is not yet settled. */
+  kind: 'all' | 'worker' | 'open' | 'slip';
   statements: Statement[];
   totals: Figures;
   /** Workers whose records cannot be read. */
@@ -66,7 +67,7 @@ export function statementFor(
     if (isOpening(record)) lines.push(record);
     else if (date < period.from) before += valueOf(record);
     else if (date > period.to) continue;
-    else if (!isSettlement(record)) lines.push(date === record.date ? record : { ...record, date });
+    else if (!isSettlement(record)) lines.push(withDate(record, date));
     else if (record.paid > 0) payments.push({ date, amount: record.paid });
   }
   const figures = figuresOf(
@@ -78,12 +79,12 @@ export function statementFor(
 }
 
 export function periodReport(
-  kind: 'all' | 'worker',
+  kind: 'all' | 'worker' | 'open',
   period: Period,
   candidates: Statement[],
   leftOut: Worker[]
 ): Report {
-  const statements = candidates.filter((one) => kind === 'worker' || isListed(one, period));
+  const statements = candidates.filter((one) => kind !== 'all' || isListed(one, period));
   return { ...period, kind, statements, totals: totalOf(statements), leftOut, flagged: false };
 }
 
@@ -97,7 +98,7 @@ export function openReport(
   const statement = statementOf(worker, open, [], figures, lastSettlement ? [lastSettlement] : []);
   const start = lastSettlement ? earlierDay(shiftDay(lastSettlement.toDate, 1), today) : today;
   const dates = [...open.map(({ date }) => date), start, today].sort();
-  return periodReport('worker', { from: dates[0], to: dates[dates.length - 1] }, [statement], []);
+  return periodReport('open', { from: dates[0], to: dates[dates.length - 1] }, [statement], []);
 }
 
 /** `records` holds the lines that it locked, and the settlements that ended among them. */
@@ -107,7 +108,8 @@ export function slipReport(
   records: LedgerRecord[],
   today: Day
 ): Report {
-  const locked = linesLockedBy(settlement, records);
+  const dateFor = effectiveDates(records, today);
+  const locked = linesLockedBy(settlement, records).map((line) => withDate(line, dateFor(line)));
   const figures = settledFigures(settlement, locked);
   const payments =
     settlement.paid > 0 ? [{ date: paidOnOf(settlement, today), amount: settlement.paid }] : [];
@@ -124,6 +126,26 @@ export function slipReport(
 
 export function isEmpty(report: Report): boolean {
   return report.kind !== 'slip' && !report.statements.some((one) => hasRecords(one, report));
+}
+
+/** The days on which wages changed hands, in order. */
+export function daysPaid({ lines, payments }: Statement): Day[] {
+  const payouts = lines.filter((line) => isEntry(line) && line.type === 'payout');
+  return [...new Set([...payouts, ...payments].map(({ date }) => date))].sort();
+}
+
+/** A figure that is due to some workers and owed by others. */
+export function isBalance(figure: string): boolean {
+  return figure === 'broughtForward' || figure === 'net' || figure === 'balance';
+}
+
+/** True if their sum would set one worker's debt against another's pay. */
+export function isMixed(amounts: number[]): boolean {
+  return amounts.some((amount) => amount > 0) && amounts.some((amount) => amount < 0);
+}
+
+function withDate(line: Line, date: Day): Line {
+  return date === line.date ? line : { ...line, date };
 }
 
 function statementOf(

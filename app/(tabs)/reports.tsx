@@ -5,6 +5,7 @@ import { Button, ButtonRow } from '~/components/common/Button';
 import { EmptyMessage } from '~/components/common/EmptyState';
 import { LinkRow } from '~/components/common/LinkRow';
 import { Screen } from '~/components/common/Screen';
+import { Text } from '~/components/common/Text';
 import { RangePicker, type Range } from '~/components/reports/RangePicker';
 import { SummaryTable } from '~/components/reports/SummaryTable';
 import { WorkerPicker } from '~/components/reports/WorkerPicker';
@@ -16,8 +17,8 @@ import { useFirstWeekday } from '~/hooks/common/useFirstWeekday';
 import { useReportExport } from '~/hooks/reports/useExport';
 import { useReport } from '~/hooks/reports/useReport';
 import { useWorkers } from '~/hooks/workers/useAccounts';
+import { useWorkerLabeller } from '~/hooks/workers/useWorkerLabel';
 import { presetPeriod } from '~/ledger/periods';
-import { nameWithGroup } from '~/ledger/workers';
 import { t } from '~/locales';
 
 export default function Reports(): ReactElement {
@@ -25,12 +26,13 @@ export default function Reports(): ReactElement {
   const firstWeekday = useFirstWeekday();
   const overlays = useOverlays();
   const workers = useWorkers();
+  const labelOf = useWorkerLabeller();
   const [range, setRange] = useState<Range>('week');
   const [workerId, setWorkerId] = useState<string>();
   const worker = workers.find(({ id }) => id === workerId);
   const { from, to } = typeof range === 'object' ? range : presetPeriod(range, today, firstWeekday);
-  const { value: report, error, isStale } = useReport({ from, to }, workerId);
-  const { making, share } = useReportExport({ from, to }, workerId);
+  const { value: report, error, isStale } = useReport({ from, to }, worker?.id);
+  const { making, progress, share } = useReportExport({ from, to }, worker?.id);
 
   const header = (
     <>
@@ -38,7 +40,7 @@ export default function Reports(): ReactElement {
       <RangePicker range={range} period={{ from, to }} onChange={setRange} />
       <LinkRow
         icon="account-group"
-        label={worker ? nameWithGroup(worker) : t('workers.all')}
+        label={worker ? labelOf(worker) : t('workers.all')}
         onPress={() => overlays.openSheet(<WorkerPicker workers={workers} onPick={setWorkerId} />)}
       />
     </>
@@ -49,16 +51,23 @@ export default function Reports(): ReactElement {
     <EmptyMessage text={error ?? t('export.nothing')} />
   );
   const footer = (
-    <ButtonRow>
-      <Button grow label={t('action.pdf')} busy={making === 'pdf'} onPress={() => share('pdf')} />
-      <Button
-        grow
-        variant="outlined"
-        label={t('action.excel')}
-        busy={making === 'xlsx'}
-        onPress={() => share('xlsx')}
-      />
-    </ButtonRow>
+    <>
+      {progress && (
+        <Text role="status" size="label" tone="muted">
+          {progress}
+        </Text>
+      )}
+      <ButtonRow>
+        <Button grow label={t('action.pdf')} busy={making === 'pdf'} onPress={() => share('pdf')} />
+        <Button
+          grow
+          variant="outlined"
+          label={t('action.excel')}
+          busy={making === 'xlsx'}
+          onPress={() => share('xlsx')}
+        />
+      </ButtonRow>
+    </>
   );
   return (
     <Screen kind="tab" title={t('tab.reports')} footer={footer}>

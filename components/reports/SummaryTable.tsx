@@ -1,28 +1,34 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { Balance, toneOf } from '~/components/common/Balance';
+import { Balance } from '~/components/common/Balance';
 import { FigureGrid, TotalCard } from '~/components/common/Figures';
 import { RowList } from '~/components/common/ScrollContent';
 import { Text } from '~/components/common/Text';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
+import { useWorkerLabel } from '~/hooks/workers/useWorkerLabel';
+import { outstanding } from '~/ledger/balance';
 import type { Figures } from '~/ledger/figures';
-import { isEmpty, type FigureName, type Report } from '~/ledger/report';
-import { nameWithGroup } from '~/ledger/workers';
+import { formatMoney } from '~/ledger/money';
+import { isEmpty, isMixed, type FigureName, type Report, type Statement } from '~/ledger/report';
 import { t } from '~/locales';
-import { figureText } from '~/services/reports/reportTables';
+import { cellText, figureCell } from '~/services/reports/tables';
 
-const IN_TOTALS = [
+const FIGURES = [
   'broughtForward',
   'daysWorked',
   'gross',
   'bonus',
   'deductions',
+  'returned',
   'net',
   'paid',
-  'balance',
 ] as const;
-const IN_ROWS = ['daysWorked', 'gross', 'deductions', 'net'] as const;
+/** The others show only when they are not zero, so a row always adds up to its balance. */
+const ALWAYS: FigureName[] = ['daysWorked', 'gross', 'deductions', 'net'];
+
+// The range and the totals leave room for no more than these on the first screen.
+const FIRST_ROWS = 4;
 
 type Props = { report: Report | undefined; header: ReactElement; empty: ReactElement };
 
@@ -32,47 +38,88 @@ export function SummaryTable({ report, header, empty }: Props): ReactElement {
     <RowList
       data={shown?.statements}
       keyExtractor={({ worker }) => worker.id}
+      initialNumToRender={FIRST_ROWS}
+      maxToRenderPerBatch={FIRST_ROWS}
       ListHeaderComponent={
         <View className="gap-2">
           {header}
-          {shown && (
-            <TotalCard>
-              <Text size="label" bold>
-                {t('report.total')}
-              </Text>
-              <FigureSet figures={shown.totals} which={IN_TOTALS} columns={3} />
-            </TotalCard>
-          )}
+          {shown && <ReportTotals report={shown} />}
         </View>
       }
       ListEmptyComponent={empty}
-      renderItem={({ item: { worker, figures } }) => (
-        <View className="border-b border-line py-2">
-          <View className="flex-row flex-wrap items-center justify-between gap-x-2">
-            <Text bold className="max-w-full">
-              {nameWithGroup(worker)}
-            </Text>
-            <Balance amount={figures.balance} size="label" />
-          </View>
-          <FigureSet figures={figures} which={IN_ROWS} columns={4} />
-        </View>
-      )}
+      renderItem={({ item }) => <StatementRow statement={item} />}
     />
   );
 }
 
-type SetProps = { figures: Figures; which: readonly FigureName[]; columns: number };
+/** What is to pay and what is owed are never set off, so a figure that has both gets no total. */
+function ReportTotals({ report: { statements, totals } }: { report: Report }): ReactElement {
+  const money = useMoneyFormat();
+  const valuesOf = (figure: FigureName): number[] =>
+    statements.map(({ figures }) => figures[figure]);
+  const { toPay, owed } = outstanding(valuesOf('balance'));
+  return (
+    <TotalCard>
+      <Text size="label" bold>
+        {t('report.total')}
+      </Text>
+      <FigureSet
+        figures={totals}
+        names={FIGURES.filter((figure) => !isMixed(valuesOf(figure)))}
+        columns={3}
+      />
+      <FigureGrid
+        columns={2}
+        figures={[
+          {
+            size: 'button',
+            tone: 'green',
+            label: t('workers.toPay'),
+            value: formatMoney(toPay, money),
+          },
+          {
+            size: 'button',
+            tone: 'red',
+            label: t('workers.owed'),
+            value: formatMoney(owed, money),
+          },
+        ]}
+      />
+    </TotalCard>
+  );
+}
 
-function FigureSet({ figures, which, columns }: SetProps): ReactElement {
+const StatementRow = memo(function StatementRow({
+  statement: { worker, figures },
+}: {
+  statement: Statement;
+}): ReactElement {
+  return (
+    <View className="border-b border-line py-2">
+      <View className="flex-row flex-wrap items-center justify-between gap-x-2">
+        <Text bold className="max-w-full">
+          {useWorkerLabel(worker)}
+        </Text>
+        <Balance amount={figures.balance} size="label" />
+      </View>
+      <FigureSet figures={figures} names={FIGURES} columns={4} />
+    </View>
+  );
+});
+
+type SetProps = { figures: Figures; names: readonly FigureName[]; columns: number };
+
+function FigureSet({ figures, names, columns }: SetProps): ReactElement {
   const money = useMoneyFormat();
   return (
     <FigureGrid
       columns={columns}
-      figures={which.map((figure) => ({
-        label: t(`figure.${figure}`),
-        value: figureText(figures, figure, money),
-        tone: figure === 'balance' ? toneOf(figures.balance) : undefined,
-      }))}
+      figures={names
+        .filter((name) => figures[name] !== 0 || ALWAYS.includes(name))
+        .map((name) => ({
+          label: t(`figure.${name}`),
+          value: cellText(figureCell(name, figures[name]), money),
+        }))}
     />
   );
 }

@@ -8,7 +8,10 @@ import { RowList } from '~/components/common/ScrollContent';
 import { Text } from '~/components/common/Text';
 import { SwipeableLine } from '~/components/entries/SwipeableLine';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
+import { useWorkerLabel } from '~/hooks/workers/useWorkerLabel';
+import { formatDay } from '~/ledger/dates';
 import { formatMoney } from '~/ledger/money';
+import { daysPaid } from '~/ledger/report';
 import { formatSettledPeriod } from '~/ledger/settlement';
 import { canUndo } from '~/ledger/undoSettlement';
 import { t } from '~/locales';
@@ -25,26 +28,37 @@ export function SlipLines({
 }: Props): ReactElement {
   const money = useMoneyFormat();
   const { worker } = account;
-  const { totals, flagged } = slip;
+  const name = useWorkerLabel(worker);
+  const {
+    totals,
+    flagged,
+    statements: [statement],
+  } = slip;
+  const paidOn = daysPaid(statement).map(formatDay).join(', ');
   const header = (
     <View className="gap-2">
-      <Text bold>{`${worker.name} · ${formatSettledPeriod(settlement)}`}</Text>
+      <Text bold>{t('settlement.heading', { name, period: formatSettledPeriod(settlement) })}</Text>
       {flagged && <Notice kind="error" text={t('settlement.flagged')} />}
       <SettlementFigures figures={totals}>
         <FigureLine bold label={t('figure.paid')} value={formatMoney(totals.paid, money)} />
+        {paidOn !== '' && (
+          <FigureLine size="label" tone="muted" label={t('field.paidOn')} value={paidOn} />
+        )}
       </SettlementFigures>
       <CarriedForward amount={totals.balance} />
       {canUndo(account, settlement, locked) && (
         <LinkRow icon="undo" label={t('action.undoSettlement')} onPress={onUndo} />
       )}
-      {locked.length > 0 && <SectionTitle text={t('settlement.lockedLines')} />}
+      {statement.lines.length > 0 && <SectionTitle text={t('settlement.lockedLines')} />}
     </View>
   );
   return (
     <RowList
-      data={slip.statements[0].lines}
+      data={statement.lines}
       ListHeaderComponent={header}
-      renderItem={({ item }) => <SwipeableLine worker={worker} line={item} />}
+      renderItem={({ item }) => (
+        <SwipeableLine worker={worker} line={item} late={statement.late.has(item.id)} />
+      )}
     />
   );
 }

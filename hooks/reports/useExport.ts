@@ -4,42 +4,58 @@ import { useLedger } from '~/contexts/LedgerContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useOverlays } from '~/contexts/OverlayContext';
 import { useAction } from '~/hooks/common/useAction';
-import type { LedgerQuery } from '~/hooks/ledger/useLedgerQuery';
 import { useProfile } from '~/hooks/ledger/useProfile';
+import { useWorkerLabeller } from '~/hooks/workers/useWorkerLabel';
 import type { Period } from '~/ledger/dates';
-import { isEmpty, type Report } from '~/ledger/report';
+import type { PayDaySheet } from '~/ledger/payDay';
 import { t } from '~/locales';
 import { deviceFiles } from '~/services/files/deviceFiles';
 import { readOpenReport, readReport, readSlip } from '~/services/queries/reports';
 import type { SettlementRef } from '~/services/queries/settlements';
+import type { ExportContext, ExportFile } from '~/services/reports/exportFile';
+import { payDayFile } from '~/services/reports/payDayFile';
+import { reportFile } from '~/services/reports/reportFile';
 import { reportWriters, type ReportFormat } from '~/services/reports/reportWriters';
+import type { Transaction } from '~/services/storage/transaction';
 
 export type Exporting = {
   /** The format that is being made. */
   making?: ReportFormat;
+  /** What a long export is doing. */
+  progress?: string;
   /** With no format given, it asks for one. */
   share: (format?: ReportFormat) => void;
 };
 
 export function useReportExport(period: Period, workerId: string | undefined): Exporting {
-  return useExport((tx) => readReport(tx, period, workerId));
+  return useExport(reportFile, (tx, onProgress) => readReport(tx, period, workerId, onProgress));
 }
 
 export function useWorkerExport(workerId: string): Exporting {
-  return useExport((tx) => readOpenReport(tx, workerId));
+  return useExport(reportFile, (tx) => readOpenReport(tx, workerId));
 }
 
 export function useSlipExport(settlement: SettlementRef): Exporting {
-  return useExport((tx) => readSlip(tx, settlement));
+  return useExport(reportFile, (tx) => readSlip(tx, settlement));
 }
 
-function useExport(read: LedgerQuery<Report>): Exporting {
+export function usePayDayExport(sheet: () => PayDaySheet): Exporting {
+  return useExport(payDayFile, sheet);
+}
+
+function useExport<Content>(
+  fileOf: (content: Content, context: ExportContext) => ExportFile | undefined,
+  read: (tx: Transaction, onProgress: (share: number) => void) => Content | Promise<Content>
+): Exporting {
   const ledger = useLedger();
   const overlays = useOverlays();
-  const money = useMoneyFormat();
-  const businessName = useProfile()?.businessName;
+  const context = {
+    businessName: useProfile()?.businessName,
+    money: useMoneyFormat(),
+    labelOf: useWorkerLabeller(),
+  };
   const { busy, run } = useAction('export.failed');
-  const [making, setMaking] = useState<ReportFormat>();
+  const [status, setStatus] = useState<Omit<Exporting, 'share'>>({});
 
   const askFormat = (): Promise<ReportFormat | undefined> =>
     overlays.ask<ReportFormat>({
@@ -53,16 +69,23 @@ function useExport(read: LedgerQuery<Report>): Exporting {
     });
 
   const make = async (requested: ReportFormat | undefined): Promise<void> => {
-    setMaking(requested);
-    const report = await ledger.run(read);
-    if (isEmpty(report)) return overlays.toast.set({ text: t('export.nothing') });
+    setStatus({ making: requested });
+    const showProgress = (share: number): void =>
+      setStatus({
+        making: requested,
+        progress: t('export.reading', { percent: Math.round(share * 100) }),
+      });
+    const file = fileOf(await ledger.run((tx) => read(tx, showProgress)), context);
+    if (!file) return overlays.toast.set({ text: t('export.nothing') });
     const format = requested ?? (await askFormat());
     if (!format) return;
-    setMaking(format);
-    // Lets the spinner be drawn before the file is built in one long step.
+    setStatus(({ progress }) => ({ making: format, progress: progress && t('export.writing') }));
+    // Lets that be drawn before the file is written, which ends in one long step.
     await new Promise((resolve) => requestAnimationFrame(() => setTimeout(resolve)));
-    await deviceFiles.share(await reportWriters[format]({ report, businessName, money }), format);
+    const path = await reportWriters[format](file);
+    setStatus({ making: format });
+    await deviceFiles.share(path, format);
   };
 
-  return { making: busy ? making : undefined, share: (format) => run(() => make(format)) };
+  return { ...(busy && status), share: (format) => run(() => make(format)) };
 }

@@ -1,14 +1,15 @@
 import { deviceFiles } from '~/services/files/deviceFiles';
 
-import { reportHtml } from './reportHtml';
-import { fileNameOf, type ReportJob } from './reportTables';
+import type { ExportFile } from './exportFile';
+import { htmlPage } from './html';
 import { workbookBytes } from './workbook';
 
 /** Takes a report's rows and gives the path of a file. */
-export type ReportWriter = (job: ReportJob) => Promise<string>;
+export type ReportWriter = (file: ExportFile) => Promise<string>;
 export type ReportFormat = 'pdf' | 'xlsx';
 
 export const reportWriters: Record<ReportFormat, ReportWriter> = {
-  pdf: (job) => deviceFiles.saveAsPdf(`${fileNameOf(job.report)}.pdf`, reportHtml(job)),
-  xlsx: (job) => deviceFiles.save(`${fileNameOf(job.report)}.xlsx`, workbookBytes(job)),
+  pdf: ({ name, html }) => deviceFiles.saveAsPdf(`${name}.pdf`, htmlPage(name, html())),
+  xlsx: async ({ name, worksheets }) =>
+    deviceFiles.save(`${name}.xlsx`, await workbookBytes(worksheets())),
 };

@@ -7,7 +7,8 @@ import { Screen } from '~/components/common/Screen';
 import { SlipLines } from '~/components/settlements/SlipLines';
 import { useDayParam } from '~/hooks/common/useDayParam';
 import { useSlipExport } from '~/hooks/reports/useExport';
-import { useSettlement, useUndoSettlement } from '~/hooks/settlements/useSettlements';
+import { useSlip } from '~/hooks/reports/useSlips';
+import { useUndoSettlement } from '~/hooks/settlements/useSettlements';
 import { t } from '~/locales';
 import { goBack } from '~/services/navigation';
 
@@ -18,13 +19,10 @@ export default function SettlementSlip(): ReactElement {
   }>();
   const toDate = useDayParam('to');
   const ref = { id, workerId, toDate };
-  const { value: detail, error } = useSettlement(ref);
+  const { value: detail, error } = useSlip(ref);
   const { making, share } = useSlipExport(ref);
   const undo = useUndoSettlement();
 
-  const undoAndLeave = async (): Promise<void> => {
-    if ((await undo(ref)) === 'done') goBack();
-  };
   const footer = (
     <ButtonRow>
       {detail && (
@@ -41,7 +39,11 @@ export default function SettlementSlip(): ReactElement {
   );
   return (
     <Screen kind="page" title={t('settlement.title')} footer={footer}>
-      {detail ? <SlipLines detail={detail} onUndo={undoAndLeave} /> : <EmptyMessage text={error} />}
+      {detail ? (
+        <SlipLines detail={detail} onUndo={() => undo(ref)} />
+      ) : (
+        <EmptyMessage text={error} />
+      )}
     </Screen>
   );
 }

@@ -1,0 +1,84 @@
+import { palette } from '~/constants/theme';
+import type { MoneyFormat } from '~/ledger/money';
+
+import type { Heading } from './exportFile';
+import { cellText, type Cell, type Table } from './tables';
+
+// The line height leaves room for vowel signs above and below the line. A name widens its column
+// up to the longest word that anyone is called, and only a longer word is broken.
+const STYLE = `
+@page { size: A4; margin: 12mm }
+body { margin: 0; color: ${palette.ink}; font: 10pt/1.5 'Noto Sans', sans-serif }
+h1, h2, p { margin: 0; overflow-wrap: anywhere }
+h1 { font-size: 15pt }
+h2 { font-size: 12pt }
+header { margin-bottom: 6pt; font-size: 9pt; font-weight: normal; text-align: left }
+section + section { break-before: page }
+table { width: 100%; border-collapse: collapse }
+tr, .ending { break-inside: avoid }
+th, td { padding: 2pt 3pt; border-bottom: 0.5pt solid ${palette.outline}; text-align: right }
+th { border-bottom: 1pt solid ${palette.ink}; vertical-align: bottom }
+td { vertical-align: top; white-space: nowrap }
+td[colspan] { padding: 0; border: 0; white-space: normal }
+td > p { white-space: normal; overflow-wrap: break-word; max-width: 24ch }
+tr > :first-child, .lines tr > :nth-child(-n + 3) { text-align: left }
+.total { font-weight: bold; break-before: avoid }
+.workers { font-size: 7.5pt }
+.workers th, .workers td { padding: 2pt }
+.lines td > p { max-width: 42ch }
+.figures { width: 65%; margin: 8pt 0 0 auto }
+.figures td > p { max-width: none }
+.figures .part td:first-child { padding-left: 14pt }
+.part { color: ${palette.muted}; font-size: 9pt }
+.sign { width: 65%; margin-top: 56pt; padding-top: 3pt; border-top: 1pt solid ${palette.ink} }
+.thumbs tbody tr:not(.total) { height: 20mm }
+.thumbs tbody td { vertical-align: middle }
+.thumbs tr > :last-child:not([colspan]) { min-width: 28mm; text-align: center }
+.thumbs tbody tr:not(.total) td:last-child { border: 0.5pt solid ${palette.outline} }
+`;
+
+export function htmlPage(title: string, body: string): string {
+  return [
+    '<!doctype html><html lang="en"><head><meta charset="utf-8">',
+    element('title', title),
+    `<style>${STYLE}</style></head><body>${body}</body></html>`,
+  ].join('');
+}
+
+/** The heading is part of the table's head, so a printer that repeats it names every page. */
+export function htmlTable(
+  className: string,
+  { business, title, notes }: Heading,
+  { headings, rows, totals }: Table,
+  money: MoneyFormat
+): string {
+  const lines = notes.map((note) => element('p', note)).join('');
+  return [
+    `<table class="${className}"><thead><tr><td colspan="${headings.length}">`,
+    `<header>${element('h1', business)}${element('h2', title)}${lines}</header></td></tr>`,
+    `<tr>${headings.map((text) => element('th', text)).join('')}</tr></thead><tbody>`,
+    ...rows.map((cells) => htmlRow('', cells, money)),
+    ...totals.map((cells) => htmlRow('total', cells, money)),
+    '</tbody></table>',
+  ].join('');
+}
+
+/** Words may wrap; numbers and dates may not. */
+export function htmlRow(className: string, cells: Cell[], money: MoneyFormat): string {
+  const htmlCell = (cell: Cell): string => {
+    const text = cellText(cell, money);
+    const wraps = typeof cell === 'string' || ('amount' in cell && cell.inWords);
+    return wraps ? `<td>${element('p', text)}</td>` : element('td', text);
+  };
+  return `<tr class="${className}">${cells.map(htmlCell).join('')}</tr>`;
+}
+
+/** The only way that text enters the page, so that none of it is read as markup. */
+export function element(tag: string, text: string): string {
+  return `<${tag}>${text.replace(/[&<>]/g, (mark) => `&#${mark.charCodeAt(0)};`)}</${tag}>`;
+}
+
+/** For a table whose heading names the currency, and whose columns have no room to repeat it. */
+export function withoutSymbol(money: MoneyFormat): MoneyFormat {
+  return { ...money, currency: '' };
+}

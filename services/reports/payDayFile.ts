@@ -1,0 +1,79 @@
+import { formatDay } from '~/ledger/dates';
+import type { MoneyFormat } from '~/ledger/money';
+import type { PayDaySheet } from '~/ledger/payDay';
+import { t } from '~/locales';
+
+import { headingOf, type ExportContext, type ExportFile, type Heading } from './exportFile';
+import { htmlTable, withoutSymbol } from './html';
+import { workerTable, type Cell, type Table } from './tables';
+import { tableSheet } from './workbook';
+
+const COLUMNS = [
+  'broughtForward',
+  'daysWorked',
+  'gross',
+  'bonus',
+  'deductions',
+  'returned',
+  'net',
+  'paid',
+  'payNow',
+  'balance',
+] as const;
+/** Left out when nobody has any, to leave room for the thumb prints. */
+const OPTIONAL: readonly string[] = ['bonus', 'returned', 'paid', 'payNow'];
+
+// As many as fit on A4 with the heading and the totals.
+const ROWS_PER_PAGE = 10;
+
+/** Undefined when there is nothing to export. */
+export function payDayFile(sheet: PayDaySheet, context: ExportContext): ExportFile | undefined {
+  if (sheet.lines.length === 0) return undefined;
+  const heading = headingOf(
+    context,
+    t('report.heading.payDay', { day: formatDay(sheet.date) }),
+    []
+  );
+  const table = payDayTable(sheet, context);
+  return {
+    name: `pay-day_${sheet.date}`,
+    html: () => pagesHtml(heading, table, withoutSymbol(context.money)),
+    worksheets: () => [tableSheet(t('payDay.title'), heading, table)],
+  };
+}
+
+function payDayTable({ lines }: PayDaySheet, { labelOf }: ExportContext): Table {
+  const workers = lines.map(({ worker, figures, paid }) => {
+    const payNow = paid ? 0 : figures.paid - figures.payouts;
+    return { label: labelOf(worker), figures: { ...figures, paid: figures.paid - payNow, payNow } };
+  });
+  const columns = COLUMNS.filter(
+    (column) => !OPTIONAL.includes(column) || workers.some(({ figures }) => figures[column] !== 0)
+  );
+  const { headings, rows, totals } = workerTable(columns, workers);
+  const withSpace = (cells: Cell[]): Cell[] => [...cells, ''];
+  return {
+    headings: [...headings, t('report.signature')],
+    rows: rows.map(withSpace),
+    totals: totals.map(withSpace),
+  };
+}
+
+/** Every page is signed, so each has a heading of its own: not every printer repeats one. */
+function pagesHtml(
+  heading: Heading,
+  { headings, rows, totals }: Table,
+  money: MoneyFormat
+): string {
+  let html = '';
+  for (let start = 0; start < rows.length; start += ROWS_PER_PAGE) {
+    const end = start + ROWS_PER_PAGE;
+    const page = {
+      headings,
+      rows: rows.slice(start, end),
+      totals: end < rows.length ? [] : totals,
+    };
+    html += `<section>${htmlTable('workers thumbs', heading, page, money)}</section>`;
+  }
+  return html;
+}
