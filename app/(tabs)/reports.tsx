@@ -53,7 +53,7 @@ export default function Reports(): ReactElement {
   const footer = (
     <>
       {progress && (
-        <Text role="status" size="label" tone="muted">
+        <Text aria-live="polite" size="label" tone="muted">
           {progress}
         </Text>
       )}

@@ -1,4 +1,4 @@
-import { expect, test } from '@jest/globals';
+import { expect, jest, test } from '@jest/globals';
 
 import { device } from './device';
 import { control, launch, pickDay, setClock, shown, tap } from './driver';
@@ -19,17 +19,100 @@ test('a range with no records says "Nothing to export" and shares nothing', asyn
   expect(device.share).not.toHaveBeenCalled();
 });
 
-test('This month starts on the first, and a custom range cannot be reversed', async () => {
+test.each([
+  ['Monday', 2, '31 Aug to 5 Sep 2026', '24 Aug to 30 Aug 2026'],
+  ['Sunday', 1, '30 Aug to 5 Sep 2026', '23 Aug to 29 Aug 2026'],
+  ['Saturday', 7, '5 Sep 2026', '29 Aug to 4 Sep 2026'],
+])("weeks start on %s when the phone's calendar says so", async (_, day, thisWeek, lastWeek) => {
+  device.calendar.firstWeekday = day;
+  await launch((await workedWeek()).phone, '/reports');
+  expect(shown()).toContain(`| Custom | ${thisWeek} |`);
+  await tap('Last week');
+  expect(shown()).toContain(`| Custom | ${lastWeek} |`);
+});
+
+test('This month starts on the first, and Last month is whole', async () => {
   await launch((await workedWeek()).phone, '/reports');
   await tap('This month');
   expect(shown()).toContain('| 1 Sep to 5 Sep 2026 |');
   expect(shown()).toContain('| Brought forward | ₹500 | Days worked | 4 |');
+  await tap('Last month', 'PDF');
+  expect(lastShared().name).toBe('ledger_2026-08-01_2026-08-31.pdf');
+});
+
+test('a range that ends before it starts is refused, and both dates are kept', async () => {
+  await launch((await workedWeek()).phone, '/reports');
   await tap('Custom');
-  await pickDay('End date', '2026-08-31');
-  expect(shown()).toContain('| From 31 Aug 2026 | To 31 Aug 2026 |');
+  await pickDay('End date', '2026-08-20');
+  expect(shown()).toContain('| From 31 Aug 2026 | To 5 Sep 2026 | 20 Aug 2026 is before the start');
+  await pickDay('End date', '2026-09-02');
+  expect(shown()).toContain('| From 31 Aug 2026 | To 2 Sep 2026 | All workers |');
   await pickDay('Start date', '2026-09-03');
+  expect(shown()).toContain('| From 31 Aug 2026 | To 2 Sep 2026 | 3 Sep 2026 is after the end');
   await tap('PDF');
-  expect(lastShared().name).toBe('ledger_2026-09-03_2026-09-03.pdf');
+  expect(lastShared().name).toBe('ledger_2026-08-31_2026-09-02.pdf');
+});
+
+test("one worker's debt is never set against another's pay", async () => {
+  const { phone, ramu } = await workedWeek();
+  await phone.enter(ramu, 1_049, { type: 'other' });
+  await phone.enter(await phone.hire('Sita'), 75_000);
+  await launch(phone, '/reports');
+  expect(shown()).toContain('| You have to pay | ₹1,489.51 | Workers owe you | ₹750 |');
+  expect(shown()).not.toContain('739.51');
+
+  const netAndBalance = (rows: unknown[][]) =>
+    rows.slice(-3).map((row) => [row[0], row[11], row[13]]);
+  await tap('PDF');
+  expect(netAndBalance(pdfRows())).toEqual([
+    ['Total', '', ''],
+    ['Total to pay', '1,489.51', '1,489.51'],
+    ['Total owed by workers', '−750', '−750'],
+  ]);
+  await tap('Excel');
+  expect(netAndBalance(workbookRows('Summary'))).toEqual([
+    ['Total', undefined, undefined],
+    ['Total to pay', 1489.51, 1489.51],
+    ['Total owed by workers', -750, -750],
+  ]);
+});
+
+test("a worker's row shows every figure that leads to the balance", async () => {
+  const { phone, ramu } = await workedWeek();
+  await phone.enter(ramu, 10_000, { type: 'bonus' });
+  await phone.enter(ramu, 5_000, { type: 'returned' });
+  await phone.settle(ramu, { paid: 100_000 });
+  await launch(phone, '/reports');
+  await tap('This month');
+  expect(shown()).toContain(
+    '| Ramu | To pay ₹650 | Brought forward | ₹500 | Days worked | 4 | Gross wage | ₹2,000 ' +
+      '| Bonus | ₹100 | Deductions | ₹1,000 | Cash returned | ₹50 | Net due | ₹1,650 | Paid | ₹1,000 |'
+  );
+});
+
+test("a year's export says how far it is, and holds every worker", async () => {
+  const { phone } = await workedWeek();
+  for (let count = 1; count < 12; count++) await phone.enter(await phone.hire(`W${count}`), 100);
+  await launch(phone, '/reports');
+  await tap('Custom');
+  await pickDay('Start date', '2025-09-06');
+  const { until, letGo } = stall();
+  const read = device.store.multiGet.bind(device.store);
+  jest
+    .spyOn(device.store, 'multiGet')
+    .mockImplementationOnce(read)
+    .mockImplementationOnce((keys) => until.then(() => read(keys)));
+  await tap('Excel');
+  expect(shown()).toContain('| Adding up… 50% |');
+  await letGo();
+  expect(shown()).not.toMatch(/Adding up|Making the file/);
+  expect(
+    new Set(
+      workbookRows('Lines')
+        .slice(1)
+        .map(([name]) => name)
+    ).size
+  ).toBe(12);
 });
 
 test.each([
