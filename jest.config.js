@@ -17,7 +17,7 @@ module.exports = {
   projects: [
     {
       displayName: 'logic',
-      testMatch: ['<rootDir>/tests/{ledger,storage,cases,backup,build}/**/*.test.ts'],
+      testMatch: ['<rootDir>/tests/{ledger,storage,cases,backup,build,locales}/**/*.test.ts'],
       moduleNameMapper: appAlias,
       transform: {
         '\\.ts$': ['babel-jest', { configFile: false, presets: ['babel-preset-expo'] }],

@@ -5,7 +5,7 @@ import { Modal, Platform, View } from 'react-native';
 import { palette } from '~/constants/theme';
 import { dayOf, formatFullDay, parseDay } from '~/ledger/dates';
 import type { Day } from '~/ledger/records';
-import { t } from '~/locales';
+import { currentLanguage, t } from '~/locales';
 
 import { Button, ButtonRow } from './Button';
 import { EARLIEST_DAY, type DayPickerProps } from './dayPickerProps';
@@ -31,7 +31,12 @@ export function DayPicker({
   } as const;
   const show = (): void =>
     Platform.OS === 'android'
-      ? DateTimePickerAndroid.open({ ...calendar, onValueChange: (_, day) => onChange(dayOf(day)) })
+      ? DateTimePickerAndroid.open({
+          ...calendar,
+          positiveButton: { label: t('action.ok') },
+          negativeButton: { label: t('action.cancel') },
+          onValueChange: (_, day) => onChange(dayOf(day)),
+        })
       : setPending(value);
   return (
     <>
@@ -49,6 +54,7 @@ export function DayPicker({
               <DateTimePicker
                 {...calendar}
                 display="inline"
+                locale={currentLanguage()}
                 themeVariant="light"
                 accentColor={palette.accent}
                 onValueChange={(_, day) => setPending(dayOf(day))}

@@ -76,6 +76,10 @@ describe('iOS', () => {
     expect(ios.expoPlist.EXUpdatesEnabled).toBe(false);
   });
 
+  test('names its languages, so that system sheets use them too', () => {
+    expect(infoPlist.CFBundleLocalizations).toEqual(['en', 'hi', 'gu']);
+  });
+
   test('declares that it uses only exempt encryption', () => {
     expect(infoPlist.ITSAppUsesNonExemptEncryption).toBe(false);
   });
