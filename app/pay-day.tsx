@@ -14,19 +14,22 @@ import { PayRow } from '~/components/payDay/PayRow';
 import { PaidOnField } from '~/components/settlements/PaidOnField';
 import { GroupFilter } from '~/components/today/GroupFilter';
 import { DamageNotice } from '~/components/workers/DamageNotice';
+import { useLocale } from '~/contexts/LocaleContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useOverlays } from '~/contexts/OverlayContext';
 import { useToday } from '~/contexts/TodayContext';
+import { usePayDayExport } from '~/hooks/reports/useExport';
 import { useEndDate } from '~/hooks/settlements/useEndDate';
 import { usePaidOn } from '~/hooks/settlements/usePaidOn';
 import { usePayDay } from '~/hooks/settlements/usePayDay';
 import { formatWeekday } from '~/ledger/dates';
 import { cashSchema } from '~/ledger/input/schemas';
 import { groupsOf, matchesSearch, sameText } from '~/ledger/input/search';
-import { countUnmarked, isInDebt, unpaidPlans } from '~/ledger/payDay';
+import { countUnmarked, isInDebt, payDaySheet, unpaidPlans } from '~/ledger/payDay';
 import { t } from '~/locales';
 
 export default function PayDayScreen(): ReactElement {
+  useLocale();
   const today = useToday();
   const overlays = useOverlays();
   const money = useMoneyFormat();
@@ -49,6 +52,8 @@ export default function PayDayScreen(): ReactElement {
   const forDebtors = parsed.data?.cash;
   const groups = (): string[] => groupsOf(all.map(({ account }) => account.worker));
 
+  const { making, share } = usePayDayExport(() => payDaySheet(date, rows, forDebtors ?? 0));
+
   const actions = (
     <>
       <IconButton
@@ -64,6 +69,12 @@ export default function PayDayScreen(): ReactElement {
         onPress={() =>
           overlays.openSheet(<GroupFilter groups={groups()} current={group} onPick={setGroup} />)
         }
+      />
+      <IconButton
+        icon={making ? 'timer-sand' : 'share-variant'}
+        label={t('action.export')}
+        disabled={forDebtors === undefined}
+        onPress={() => share()}
       />
     </>
   );

@@ -7,6 +7,7 @@ import { Icon } from '~/components/common/Icon';
 import { Text } from '~/components/common/Text';
 import { Touchable } from '~/components/common/Touchable';
 import { openSettlement } from '~/components/settlements/openSettlement';
+import { useLocale } from '~/contexts/LocaleContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { usePayOne, type PayTerms } from '~/hooks/settlements/usePayDay';
 import { useWorkerLabel } from '~/hooks/workers/useWorkerLabel';
@@ -16,6 +17,7 @@ import { payDayCash, type PayDayRow } from '~/ledger/payDay';
 import type { Day } from '~/ledger/records';
 import { balanceAfter, type SettlementPlan } from '~/ledger/settlement';
 import { plural, t } from '~/locales';
+import { joinParts } from '~/locales/userText';
 
 type Props = {
   row: PayDayRow;
@@ -31,6 +33,7 @@ export const PayRow = memo(function PayRow({
   forDebtors,
   paidOn,
 }: Props): ReactElement {
+  useLocale();
   const { account, figures, plan, settlement } = row;
   const money = useMoneyFormat();
   const name = useWorkerLabel(account.worker);
@@ -60,7 +63,7 @@ export const PayRow = memo(function PayRow({
       <Touchable onPress={open} className="grow basis-36 justify-center py-1 pl-3 pr-1">
         <Text bold>{name}</Text>
         <Text size="hint" tone="muted">
-          {details.filter(Boolean).join(' · ')}
+          {joinParts(details)}
         </Text>
         {balance !== 0 && <Balance amount={balance} size="hint" />}
         {unmarked > 0 && (

@@ -6,28 +6,10 @@ import { useLedgerQuery, type QueryResult } from '~/hooks/ledger/useLedgerQuery'
 import type { Day } from '~/ledger/records';
 import type { SettlementPlan } from '~/ledger/settlement';
 import { askAndUndo } from '~/services/overlays/lockDialogs';
-import {
-  readHistory,
-  readPlan,
-  readSettlement,
-  type SettlementDetail,
-  type SettlementHistory,
-  type SettlementRef,
-} from '~/services/queries/settlements';
+import { readPlan, type SettlementRef } from '~/services/queries/settlements';
 
 export function useSettlementPlan(workerId: string, to: Day): QueryResult<SettlementPlan> {
   return useLedgerQuery(readPlan, workerId, to);
-}
-
-export function useSettlement(ref: SettlementRef): QueryResult<SettlementDetail> {
-  return useLedgerQuery(readSettlement, ref);
-}
-
-export function useSettlementHistory(
-  workerId: string,
-  months: number
-): QueryResult<SettlementHistory> {
-  return useLedgerQuery(readHistory, workerId, months);
 }
 
 /** Asks about the cash, then undoes. */

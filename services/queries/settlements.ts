@@ -2,7 +2,6 @@ import type { Account } from '~/ledger/balance';
 import { monthOf } from '~/ledger/dates';
 import { LedgerError } from '~/ledger/errors';
 import { linesLockedBy } from '~/ledger/locks';
-import { latestFirst } from '~/ledger/order';
 import { isActiveSettlement, type Day, type Line, type Settlement } from '~/ledger/records';
 import { slipReport, type Report } from '~/ledger/report';
 import { planSettlement, type SettlementPlan } from '~/ledger/settlement';
@@ -14,7 +13,6 @@ import { monthsLockedBy } from '~/services/storage/workerIndex';
 import { readOpenLines } from './lines';
 
 export type SettlementRef = Pick<Settlement, 'id' | 'workerId' | 'toDate'>;
-export type SettlementHistory = { settlements: Settlement[]; hasMore: boolean };
 export type SettlementDetail = {
   account: Account;
   settlement: Settlement;
@@ -57,18 +55,4 @@ export async function readLockingSettlement(
     if (lockedBy) return readSettlement(tx, lockedBy);
   }
   throw new LedgerError('nothing', t('refusal.undone'));
-}
-
-/** Newest first, from the last `monthCount` months that have any. */
-export async function readHistory(
-  tx: Transaction,
-  workerId: string,
-  monthCount: number
-): Promise<SettlementHistory> {
-  const months = monthsHolding(tx.index(workerId).months, 'settlement');
-  const records = await tx.records(workerId, months.slice(-monthCount));
-  return {
-    settlements: records.filter(isActiveSettlement).sort(latestFirst),
-    hasMore: months.length > monthCount,
-  };
 }

@@ -5,6 +5,7 @@ import { Screen } from '~/components/common/Screen';
 import { settlementPage } from '~/components/settlements/openSettlement';
 import { SettleForm } from '~/components/settlements/SettleForm';
 import { SettlePeriod } from '~/components/settlements/SettlePeriod';
+import { useLocale } from '~/contexts/LocaleContext';
 import { useToday } from '~/contexts/TodayContext';
 import { useEndDate } from '~/hooks/settlements/useEndDate';
 import { useSettlementPlan } from '~/hooks/settlements/useSettlements';
@@ -17,6 +18,7 @@ import { t } from '~/locales';
 type Params = { id: string; to?: string; cash?: string };
 
 export default function Settle(): ReactElement {
+  useLocale();
   const { id, cash } = useLocalSearchParams<Params>();
   const account = useAccount(id);
   const today = useToday();
