@@ -14,7 +14,8 @@ export const OPENING_RANGE: AmountRange = { min: 0, max: MAX_PARTS * MAX_AMOUNT 
 
 /**
  * The records to write so that the open opening balance becomes `balance`, positive when due to
- * the worker. `stored` holds the worker's opening records so far, deleted ones included.
+ * the worker. `stored` holds the worker's opening records so far, deleted ones included. Every
+ * part is written, the spare ones as deleted, so that of two phones' edits the later wins whole.
  */
 export function openingEntries(
   workerId: string,
@@ -40,9 +41,7 @@ export function openingEntries(
     date: earlierDay(open[0]?.date ?? context.today, context.today),
     updatedAt: timestampAfter(latest, context),
   } as const;
-  // An edit writes every part, so that of two phones' edits the later wins whole.
   return partIds(workerId, stored)
-    .slice(0, stored.length > 0 ? undefined : amounts.length)
     .map((id, part) => ({
       ...shared,
       id,

@@ -1,3 +1,6 @@
+import { isolate } from '~/locales/userText';
+
+import { fold } from './input/fold';
 import { sameText } from './input/search';
 import { compareText } from './order';
 import type { Worker } from './records';
@@ -9,17 +12,19 @@ export type WorkerLabeller = (worker: Worker) => string;
  * "Anil (Kiln)", or else the phone number, or else a number in the order they were added.
  */
 export function workerLabeller(workers: Worker[]): WorkerLabeller {
-  const byName: Worker[][] = [];
+  const byName = new Map<string, Worker[]>();
   for (const worker of workers.filter(({ deleted }) => !deleted).sort(byAdded)) {
-    const namesakes = byName.find(([first]) => sameText(first.name, worker.name));
-    if (namesakes) namesakes.push(worker);
-    else byName.push([worker]);
+    const name = fold(worker.name);
+    byName.set(name, [...(byName.get(name) ?? []), worker]);
   }
   const details = new Map<string, string>();
-  for (const namesakes of byName.filter(({ length }) => length > 1)) {
+  for (const namesakes of [...byName.values()].filter(({ length }) => length > 1)) {
     for (const worker of namesakes) details.set(worker.id, distinguish(worker, namesakes));
   }
-  return ({ id, name }) => (details.has(id) ? `${name} (${details.get(id)})` : name);
+  return ({ id, name }) => {
+    const detail = details.get(id);
+    return detail ? `${isolate(name)} (${isolate(detail)})` : name;
+  };
 }
 
 function distinguish(worker: Worker, namesakes: Worker[]): string {

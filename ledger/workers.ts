@@ -1,4 +1,5 @@
 import { t } from '~/locales';
+import { joinNames, joinParts } from '~/locales/userText';
 
 import type { Account } from './balance';
 import { timestampAfter, type RuleContext } from './context';
@@ -6,7 +7,7 @@ import { assertAmount } from './entries';
 import { LedgerError } from './errors';
 import { removeLine } from './lines';
 import { formatMoney, type MoneyFormat } from './money';
-import type { Book, Line, Worker } from './records';
+import { isAttendance, type Book, type Line, type Worker } from './records';
 
 export type WorkerDraft = Pick<Worker, 'name' | 'phone' | 'dailyWage' | 'group'>;
 export type WorkerChange = Partial<WorkerDraft & Pick<Worker, 'archived'>>;
@@ -16,10 +17,20 @@ export function newWorker(draft: WorkerDraft, { newId, now }: RuleContext): Work
   return { ...draft, id: newId(), archived: false, createdAt: now, updatedAt: now, deleted: false };
 }
 
+/** Saving with nothing changed is no edit, or it would override another phone's real one. */
 export function editWorker(worker: Worker, change: WorkerChange, context: RuleContext): Worker {
+  const fields = Object.keys(change) as (keyof WorkerChange)[];
+  if (fields.every((field) => change[field] === worker[field])) return worker;
   const edited = { ...worker, ...change, updatedAt: timestampAfter(worker.updatedAt, context) };
   assertAmount(edited.dailyWage);
   return edited;
+}
+
+/** How many of these days were worked at another wage than this one. */
+export function daysAtOtherWage(lines: Line[], wage: number): number {
+  return lines
+    .filter(isAttendance)
+    .filter((day) => day.status !== 'absent' && day.wageRate !== wage).length;
 }
 
 /** The worker and their open lines, all marked deleted. */
@@ -44,11 +55,11 @@ export function nameWithGroup({ name, group }: Worker): string {
 /** Names the workers whose damaged records kept them out of a report or a backup. */
 export function leftOutWarnings(leftOut: Worker[]): string[] {
   if (leftOut.length === 0) return [];
-  return [t('damage.leftOut', { names: leftOut.map(({ name }) => name).join(', ') })];
+  return [t('damage.leftOut', { names: joinNames(leftOut.map(({ name }) => name)) })];
 }
 
 /** For example "₹500 a day · North field". */
 export function describeWorker({ dailyWage, group, archived }: Worker, money: MoneyFormat): string {
   const rate = t('workers.rate', { wage: formatMoney(dailyWage, money) });
-  return [rate, group, archived && t('workers.archived')].filter(Boolean).join(' · ');
+  return joinParts([rate, group, archived && t('workers.archived')]);
 }

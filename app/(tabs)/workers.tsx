@@ -1,63 +1,39 @@
 import { router } from 'expo-router';
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { Chip, ChipRow } from '~/components/common/Chip';
-import { EmptyState } from '~/components/common/EmptyState';
+import { Button } from '~/components/common/Button';
 import { Icon } from '~/components/common/Icon';
 import { Screen } from '~/components/common/Screen';
 import { RowList } from '~/components/common/ScrollContent';
-import { SearchBox } from '~/components/common/SearchBox';
 import { Touchable } from '~/components/common/Touchable';
 import { DamageNotice } from '~/components/workers/DamageNotice';
-import { OutstandingTotals } from '~/components/workers/OutstandingTotals';
+import { NoWorkersListed } from '~/components/workers/NoWorkersListed';
+import { WorkerListHeader } from '~/components/workers/WorkerListHeader';
 import { WorkerRow } from '~/components/workers/WorkerRow';
-import { useAccountsById, useWorkers } from '~/hooks/workers/useAccounts';
-import { matchesSearch, owesMostFirst } from '~/ledger/input/search';
+import { useLocale } from '~/contexts/LocaleContext';
+import { useWorkerList } from '~/hooks/workers/useWorkerList';
 import { t } from '~/locales';
 
 export default function Workers(): ReactElement {
-  const byId = useAccountsById();
-  const accounts = useWorkers().flatMap(({ id }) => byId.get(id) ?? []);
-  const [search, setSearch] = useState('');
-  const [archived, setArchived] = useState(false);
-  const [byDebt, setByDebt] = useState(false);
-  const matches = matchesSearch(search);
-  const listed = accounts.filter(({ worker }) => worker.archived === archived && matches(worker));
+  useLocale();
+  const list = useWorkerList();
+  const payDay = list.accounts.length > 0 && (
+    <Button label={t('payDay.title')} onPress={() => router.navigate('/pay-day')} />
+  );
   return (
-    <Screen kind="tab" title={t('tab.workers')}>
+    <Screen kind="tab" title={t('tab.workers')} actions={payDay}>
       <RowList
-        data={byDebt ? listed.sort(owesMostFirst) : listed}
+        data={list.listed}
         keyExtractor={({ worker }) => worker.id}
         renderItem={({ item }) => <WorkerRow account={item} />}
         ListHeaderComponent={
-          <View className="gap-2">
+          <>
             <DamageNotice />
-            <SearchBox value={search} onChangeText={setSearch} />
-            <OutstandingTotals accounts={accounts} />
-            <ChipRow>
-              <Chip
-                icon="sort"
-                label={t('workers.byDebt')}
-                selected={byDebt}
-                onPress={() => setByDebt(!byDebt)}
-              />
-              <Chip
-                label={t('workers.archived')}
-                selected={archived}
-                onPress={() => setArchived(!archived)}
-              />
-            </ChipRow>
-          </View>
+            <WorkerListHeader list={list} />
+          </>
         }
-        ListEmptyComponent={
-          <EmptyState
-            icon="account-search-outline"
-            text={t(
-              search ? 'workers.noMatch' : archived ? 'workers.noneArchived' : 'workers.none'
-            )}
-          />
-        }
+        ListEmptyComponent={<NoWorkersListed list={list} />}
         ListFooterComponent={<View className="h-16" />}
       />
       <Touchable

@@ -13,29 +13,31 @@ import { useDiscardGuard } from '~/hooks/common/useDiscardGuard';
 import { useZodForm } from '~/hooks/common/useZodForm';
 import { useWorkers } from '~/hooks/workers/useAccounts';
 import { useSaveWorker } from '~/hooks/workers/useSaveWorker';
-import type { Account } from '~/ledger/balance';
 import { workerSchema, type WorkerFormValues } from '~/ledger/input/schemas';
 import { groupsOf, sameText } from '~/ledger/input/search';
 import { formatAmount } from '~/ledger/money';
 import { t } from '~/locales';
+import type { WorkerPage } from '~/services/queries/workerPage';
 
-import { ArchiveButton } from './ArchiveButton';
 import { OpeningBalance } from './OpeningBalance';
 import { WageChangeNotice } from './WageChangeNotice';
+import { WorkerRemoval } from './WorkerRemoval';
 
-/** With `account` it edits that worker. */
-export function WorkerForm({ account }: { account?: Account }): ReactElement {
+/** With `page` it edits that worker. */
+export function WorkerForm({ page }: { page?: WorkerPage }): ReactElement {
+  const account = page?.account;
   const worker = account?.worker;
+  const opening = page?.figures.opening ?? 0;
   const money = useMoneyFormat();
   const others = useWorkers().filter(({ id }) => id !== worker?.id);
-  const saveWorker = useSaveWorker(worker);
+  const saveWorker = useSaveWorker(page);
   const initial: WorkerFormValues = {
     name: worker?.name ?? '',
     phone: worker?.phone ?? '',
     dailyWage: worker ? formatAmount(worker.dailyWage, money) : '',
     group: worker?.group ?? '',
-    opening: '',
-    openingSide: 'owes',
+    opening: opening === 0 ? '' : formatAmount(opening, money),
+    openingSide: opening > 0 ? 'toPay' : 'owes',
   };
   const form = useZodForm(workerSchema(money), initial);
   const { control, formState } = form;
@@ -47,12 +49,13 @@ export function WorkerForm({ account }: { account?: Account }): ReactElement {
       await saveWorker(parsed);
       closeSaved();
     });
-  // A crew mostly shares its wage and its site, so those stay for the next worker.
+  // A crew mostly shares its wage, its site and who owes whom, so those stay for the next worker.
   const saveAndContinue = (): Promise<ActionResult> =>
     form.submit(
       async (parsed) => {
         await saveWorker(parsed);
-        form.reset({ ...initial, dailyWage: wage, group }, { keepFieldsRef: true });
+        const openingSide = form.getValues('openingSide');
+        form.reset({ ...initial, dailyWage: wage, group, openingSide }, { keepFieldsRef: true });
         form.setFocus('name');
       },
       { closes: false }
@@ -90,7 +93,7 @@ export function WorkerForm({ account }: { account?: Account }): ReactElement {
           <Notice kind="warning" text={t('workerForm.sameName')} />
         )}
         <AmountField control={control} name="dailyWage" label={t('field.wage')} />
-        {worker && <WageChangeNotice worker={worker} typedWage={wage} />}
+        {page && <WageChangeNotice page={page} typedWage={wage} />}
         <FormField control={control} name="group" label={t('field.group')} optional />
         {others.some((other) => other.group) && (
           <ChipRow oneLine>
@@ -111,9 +114,13 @@ export function WorkerForm({ account }: { account?: Account }): ReactElement {
           optional
           inputMode="tel"
         />
-        {!worker && <OpeningBalance control={control} />}
+        {(!account?.lastSettlement || opening !== 0) && <OpeningBalance control={control} />}
         {account && (
-          <ArchiveButton account={account} onDone={() => formState.isDirty || closeSaved()} />
+          <WorkerRemoval
+            account={account}
+            action={form.action}
+            close={formState.isDirty ? undefined : closeSaved}
+          />
         )}
       </ScrollContent>
     </Screen>

@@ -4,17 +4,23 @@ import { View } from 'react-native';
 
 import { AccountBalance } from '~/components/common/Balance';
 import { Icon } from '~/components/common/Icon';
+import { Notice } from '~/components/common/Notice';
 import { Text } from '~/components/common/Text';
 import { Touchable } from '~/components/common/Touchable';
+import { useLocale } from '~/contexts/LocaleContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useToday } from '~/contexts/TodayContext';
+import { useWorkerLabel } from '~/hooks/workers/useWorkerLabel';
 import type { Account } from '~/ledger/balance';
 import { formatShortDay } from '~/ledger/dates';
+import { formatSettledPeriod } from '~/ledger/settlement';
 import { describeWorker } from '~/ledger/workers';
 import { t } from '~/locales';
 
 export const WorkerRow = memo(function WorkerRow({ account }: { account: Account }): ReactElement {
-  const { worker, lastSettlement } = account;
+  useLocale();
+  const { worker, lastSettlement, flagged } = account;
+  const label = useWorkerLabel(worker);
   const today = useToday();
   return (
     <Touchable
@@ -23,7 +29,7 @@ export const WorkerRow = memo(function WorkerRow({ account }: { account: Account
       <View className="flex-1">
         <View className="flex-row flex-wrap items-center justify-between gap-x-2">
           <Text bold className="max-w-full">
-            {worker.name}
+            {label}
           </Text>
           <AccountBalance account={account} size="label" bold />
         </View>
@@ -37,6 +43,12 @@ export const WorkerRow = memo(function WorkerRow({ account }: { account: Account
               : t('settlement.never')}
           </Text>
         </View>
+        {flagged.length > 0 && (
+          <Notice
+            kind="warning"
+            text={t('settlement.check', { period: formatSettledPeriod(flagged[0]) })}
+          />
+        )}
       </View>
       <Icon name="chevron-right" tone="muted" />
     </Touchable>

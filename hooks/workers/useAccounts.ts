@@ -6,7 +6,9 @@ import { useLedgerQuery, type QueryResult } from '~/hooks/ledger/useLedgerQuery'
 import type { Account } from '~/ledger/balance';
 import { byName } from '~/ledger/input/search';
 import type { Worker } from '~/ledger/records';
-import { readWorkerPage, type WorkerPage } from '~/services/queries/workerPage';
+import type { Month } from '~/ledger/dates';
+import type { WorkerMonth } from '~/ledger/workerMonth';
+import { readWorkerMonth, readWorkerPage, type WorkerPage } from '~/services/queries/workerPage';
 import type { LedgerState } from '~/services/storage/openLedger';
 
 const neverChanges = (): (() => void) => () => {};
@@ -64,4 +66,8 @@ export function workersWhere(
 
 export function useWorkerPage(workerId: string): QueryResult<WorkerPage> {
   return useLedgerQuery(readWorkerPage, workerId);
+}
+
+export function useWorkerMonth(workerId: string, month: Month): QueryResult<WorkerMonth> {
+  return useLedgerQuery(readWorkerMonth, workerId, month);
 }

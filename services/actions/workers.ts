@@ -1,5 +1,7 @@
+import { balanceOf } from '~/ledger/balance';
+import { LedgerError } from '~/ledger/errors';
 import { openingEntries } from '~/ledger/openingBalance';
-import { isOpening, type Worker } from '~/ledger/records';
+import { isOpening, isOpenLine, type Worker } from '~/ledger/records';
 import {
   deleteWorker,
   editWorker,
@@ -7,10 +9,11 @@ import {
   type WorkerChange,
   type WorkerDraft,
 } from '~/ledger/workers';
+import { t } from '~/locales';
 import { readOpenLines } from '~/services/queries/lines';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
 import { monthsHolding } from '~/services/storage/monthIndex';
-import { Transaction } from '~/services/storage/transaction';
+import type { Transaction } from '~/services/storage/transaction';
 
 export function addWorker(
   ledger: LedgerStore,
@@ -20,7 +23,9 @@ export function addWorker(
   return ledger.run(async (tx) => {
     const worker = newWorker(draft, tx.context);
     tx.putWorker(worker);
-    await putOpeningBalance(tx, worker.id, openingBalance);
+    // No other phone has this worker yet, so the spare parts need no markers.
+    const parts = openingEntries(worker.id, openingBalance, [], tx.context);
+    await tx.put(worker.id, parts.filter(isOpenLine));
     return worker;
   });
 }
@@ -38,8 +43,16 @@ export function changeWorker(
   });
 }
 
-export function removeWorker(ledger: LedgerStore, workerId: string): Promise<void> {
+/** Refused if the balance is no longer the one that the owner was asked about. */
+export function removeWorker(
+  ledger: LedgerStore,
+  workerId: string,
+  shownBalance?: number
+): Promise<void> {
   return ledger.run(async (tx) => {
+    if (shownBalance !== undefined && shownBalance !== balanceOf(tx.index(workerId))) {
+      throw new LedgerError('changed', t('refusal.changed'));
+    }
     const open = await readOpenLines(tx, workerId);
     const { worker, records } = deleteWorker(tx.index(workerId), open, tx.context);
     await tx.put(workerId, records);

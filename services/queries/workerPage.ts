@@ -1,5 +1,7 @@
 import { withRunningBalance, type Account, type RunningLine } from '~/ledger/balance';
 import type { Figures } from '~/ledger/figures';
+import type { Month } from '~/ledger/dates';
+import { workerMonth, type WorkerMonth } from '~/ledger/workerMonth';
 import { openReport } from '~/ledger/report';
 import type { Transaction } from '~/services/storage/transaction';
 
@@ -13,4 +15,8 @@ export async function readWorkerPage(tx: Transaction, workerId: string): Promise
   const account = tx.index(workerId);
   const [{ figures, lines }] = openReport(account, open, tx.context.today).statements;
   return { account, figures, lines: withRunningBalance(figures.broughtForward, lines) };
+}
+
+export async function readWorkerMonth(tx: Transaction, workerId: string, month: Month): Promise<WorkerMonth> {
+  return workerMonth(month, await tx.records(workerId, [month]));
 }

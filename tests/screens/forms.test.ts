@@ -1,11 +1,11 @@
-import { describe, expect, test } from '@jest/globals';
-import { screen } from 'expo-router/testing-library';
+import { describe, expect, jest, test } from '@jest/globals';
+import { act, fireEvent, screen } from 'expo-router/testing-library';
 
 import { Phone } from '~/tests/support/phone';
 
 import { device } from './device';
-import { doubleTap, field, fill, launch, shown, shownAt, tap } from './driver';
-import { newHand, workedWeek } from './scenes';
+import { control, doubleTap, field, fill, launch, shown, shownAt, tap, wait } from './driver';
+import { newHand, onDisk, workedWeek } from './scenes';
 
 describe('the worker form', () => {
   test('Save and add another keeps the wage and the group for the next worker', async () => {
@@ -22,6 +22,16 @@ describe('the worker form', () => {
     );
   });
 
+  test('Save and add another keeps the side of the opening balance, and not its amount', async () => {
+    await launch(await Phone.install(), '/workers/add');
+    await fill({ Name: 'Ramu', 'Daily wage': '500', 'Opening balance': '300' });
+    await tap('I have to pay', 'Save and add another');
+    expect(field('Opening balance')).toHaveDisplayValue('');
+    await fill({ Name: 'Sita', 'Opening balance': '200' });
+    await tap('Save');
+    expect(shown()).toMatch(/Ramu \| To pay ₹300 .* Sita \| To pay ₹200 /);
+  });
+
   test('a shared name is pointed out, and allowed', async () => {
     await launch((await newHand()).phone, '/workers/add');
     await fill({ Name: ' ramu', 'Daily wage': '400' });
@@ -30,8 +40,9 @@ describe('the worker form', () => {
     expect(shown()).toContain('| 0 of 2 marked |');
   });
 
-  test('a new wage says how many open days keep the old one', async () => {
+  test('a new wage says how many open days keep the old one, absences apart', async () => {
     const { phone, ramu } = await workedWeek();
+    await phone.mark(ramu, 'absent');
     await launch(phone, `/workers/${ramu}/edit`);
     expect(shown()).not.toContain('old wage');
     await fill({ 'Daily wage': '600' });
@@ -46,6 +57,23 @@ describe('the worker form', () => {
     expect(shown()).toContain('| 0 of 0 marked |');
     await tap('Workers', 'Archived', 'Ramu', 'Edit', 'Bring back', 'Back', 'Today');
     expect(shown()).toContain('| Mark all present | Ramu | To pay ₹1,500 |');
+  });
+
+  test.each([
+    ['and closes the form', {}, '| ₹500 a day · Archived |'],
+    ['and keeps what was typed', { Phone: '98765' }, '| Bring back |'],
+  ])('a double tap on Archive archives once, %s', async (_, typed, after) => {
+    const { phone, ramu } = await newHand();
+    await launch(phone);
+    await tap('Ramu', 'Edit');
+    await fill(typed);
+    const button = control('Archive');
+    fireEvent.press(button);
+    await act(() => jest.advanceTimersByTimeAsync(150));
+    fireEvent.press(button);
+    await wait();
+    expect(shown()).toContain(after);
+    expect((await onDisk(phone)).index(ramu).worker.archived).toBe(true);
   });
 });
 

@@ -1,11 +1,28 @@
-import { Redirect, useLocalSearchParams } from 'expo-router';
-import type { ReactElement } from 'react';
+import { router, useFocusEffect, useLocalSearchParams } from 'expo-router';
+import { useCallback, type ReactElement } from 'react';
 
+import { EmptyMessage } from '~/components/common/EmptyState';
+import { Screen } from '~/components/common/Screen';
 import { WorkerForm } from '~/components/workers/WorkerForm';
-import { useAccount } from '~/hooks/workers/useAccounts';
+import { useLocale } from '~/contexts/LocaleContext';
+import { useAccount, useWorkerPage } from '~/hooks/workers/useAccounts';
+import { t } from '~/locales';
 
 export default function EditWorker(): ReactElement {
-  const account = useAccount(useLocalSearchParams<{ id: string }>().id);
-  if (!account) return <Redirect href="/workers" />;
-  return <WorkerForm account={account} />;
+  useLocale();
+  const { id } = useLocalSearchParams<{ id: string }>();
+  const isGone = useAccount(id) === undefined;
+  const { value: page, error } = useWorkerPage(id);
+  // A deleted worker's page, which lies behind this one, closes too.
+  useFocusEffect(
+    useCallback(() => {
+      if (isGone) router.dismissTo('/workers');
+    }, [isGone])
+  );
+  if (page && !isGone) return <WorkerForm page={page} />;
+  return (
+    <Screen kind="form" title={t('workerForm.edit')}>
+      <EmptyMessage text={error} />
+    </Screen>
+  );
 }

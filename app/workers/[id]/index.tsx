@@ -6,17 +6,21 @@ import { EmptyMessage } from '~/components/common/EmptyState';
 import { IconButton } from '~/components/common/IconButton';
 import { Screen } from '~/components/common/Screen';
 import { useEntryForm } from '~/components/entries/useEntryForm';
-import { OpenLines } from '~/components/workers/OpenLines';
+import { WorkerViews } from '~/components/workers/WorkerViews';
+import { useLocale } from '~/contexts/LocaleContext';
 import { useToday } from '~/contexts/TodayContext';
 import { useWorkerExport } from '~/hooks/reports/useExport';
 import { useAccount, useWorkerPage } from '~/hooks/workers/useAccounts';
+import { useWorkerLabeller } from '~/hooks/workers/useWorkerLabel';
 import { t } from '~/locales';
 
 export default function WorkerDetail(): ReactElement {
-  const { id } = useLocalSearchParams<{ id: string }>();
+  useLocale();
+  const { id, month } = useLocalSearchParams<{ id: string; month?: string }>();
   const today = useToday();
   const openForm = useEntryForm();
-  const title = useAccount(id)?.worker.name ?? t('report.worker');
+  const worker = useAccount(id)?.worker;
+  const labelOf = useWorkerLabeller();
   const { value: page, error } = useWorkerPage(id);
   const { making, share } = useWorkerExport(id);
 
@@ -50,8 +54,12 @@ export default function WorkerDetail(): ReactElement {
     </ButtonRow>
   );
   return (
-    <Screen kind="page" title={title} actions={actions} footer={footer}>
-      {page ? <OpenLines page={page} /> : <EmptyMessage text={error} />}
+    <Screen
+      kind="page"
+      title={worker ? labelOf(worker) : t('report.worker')}
+      actions={actions}
+      footer={footer}>
+      {page ? <WorkerViews page={page} firstMonth={month} /> : <EmptyMessage text={error} />}
     </Screen>
   );
 }

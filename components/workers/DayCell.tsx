@@ -1,0 +1,68 @@
+import type { ReactElement } from 'react';
+import { View } from 'react-native';
+
+import { Text } from '~/components/common/Text';
+import { Touchable } from '~/components/common/Touchable';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
+import { useToday } from '~/contexts/TodayContext';
+import { formatShortDay } from '~/ledger/dates';
+import { formatMoney, type MoneyFormat } from '~/ledger/money';
+import type { Status } from '~/ledger/records';
+import type { WorkerDay } from '~/ledger/workerMonth';
+import { t } from '~/locales';
+
+const FILLS: Record<Status, { open: string; settled: string }> = {
+  present: { open: 'bg-green', settled: 'bg-green/15' },
+  half: { open: 'bg-amber', settled: 'bg-amber/15' },
+  absent: { open: 'bg-red', settled: 'bg-red/15' },
+};
+
+/** A cell has room for one character of the currency, and no more. */
+export function advanceSign({ currency }: MoneyFormat): string {
+  return currency.length > 1 ? '•' : currency;
+}
+
+export function DayCell({ day, onPress }: { day: WorkerDay; onPress: () => void }): ReactElement {
+  const { date, mark, advanced } = day;
+  const today = useToday();
+  const money = useMoneyFormat();
+  const dayOfMonth = Number(date.slice(-2));
+  // A mark that a wrong clock put in the future can still be removed.
+  if (date > today && !mark) {
+    return (
+      <Text size="hint" tone="muted" className="min-h-12 pt-1 text-center">
+        {dayOfMonth}
+      </Text>
+    );
+  }
+  const settled = mark?.settlementId !== undefined;
+  const fill = mark ? FILLS[mark.status][settled ? 'settled' : 'open'] : 'border border-outline';
+  const tone = mark && !settled ? 'page' : 'ink';
+  const what = [
+    t(mark ? `status.${mark.status}` : 'month.unmarked'),
+    settled && t('month.settled'),
+    advanced && t('day.advanced', { amount: formatMoney(advanced, money) }),
+  ];
+  const label = t('today.control', {
+    name: formatShortDay(date, today),
+    what: what.filter(Boolean).join(', '),
+  });
+  // The gap between days is inside the target, as seven targets only just fit a narrow phone.
+  return (
+    <Touchable aria-label={label} onPress={onPress} className="grow p-0.5">
+      <View className={`grow items-center rounded-lg py-0.5 ${fill}`}>
+        <Text size="hint" tone={tone}>
+          {dayOfMonth}
+        </Text>
+        <Text tone={tone} bold maxFontSizeMultiplier={1.3}>
+          {mark && t(`statusKey.${mark.status}`)}
+          {!!advanced && (
+            <Text size="hint" tone={tone} bold maxFontSizeMultiplier={1.3}>
+              {advanceSign(money)}
+            </Text>
+          )}
+        </Text>
+      </View>
+    </Touchable>
+  );
+}

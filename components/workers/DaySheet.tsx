@@ -1,0 +1,62 @@
+import type { ReactElement } from 'react';
+
+import { Button } from '~/components/common/Button';
+import { Chip, ChipRow } from '~/components/common/Chip';
+import { Notice } from '~/components/common/Notice';
+import { SheetBody, SheetFrame } from '~/components/common/SheetFrame';
+import { Text } from '~/components/common/Text';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
+import { useToday } from '~/contexts/TodayContext';
+import { useAccount } from '~/hooks/workers/useAccounts';
+import { useDayActions } from '~/hooks/workers/useDayActions';
+import { useWorkerLabel } from '~/hooks/workers/useWorkerLabel';
+import { formatFullDay } from '~/ledger/dates';
+import { formatMoney } from '~/ledger/money';
+import { STATUSES, type Worker } from '~/ledger/records';
+import type { WorkerDay } from '~/ledger/workerMonth';
+import { t } from '~/locales';
+
+type Props = { worker: Worker; day: WorkerDay };
+
+/** One open day of one worker. */
+export function DaySheet({ worker: opened, day: { date, mark, advanced } }: Props): ReactElement {
+  // A sync may change the wage while the sheet is open.
+  const { worker = opened, lastSettlement } = useAccount(opened.id) ?? {};
+  const money = useMoneyFormat();
+  const today = useToday();
+  const actions = useDayActions(worker, date);
+  const wage = mark?.wageRate ?? worker.dailyWage;
+  return (
+    <SheetFrame title={formatFullDay(date)}>
+      <SheetBody>
+        <Text bold>{useWorkerLabel(worker)}</Text>
+        <Text size="label">{t('day.rate', { wage: formatMoney(wage, money) })}</Text>
+        {!!advanced && (
+          <Text size="label">{t('day.advanced', { amount: formatMoney(advanced, money) })}</Text>
+        )}
+        {!mark && lastSettlement && date <= lastSettlement.toDate && (
+          <Notice kind="info" text={t('day.late')} />
+        )}
+        <ChipRow>
+          {STATUSES.map((status) => (
+            <Chip
+              key={status}
+              label={t(`status.${status}`)}
+              selected={status === mark?.status}
+              disabled={date > today}
+              onPress={() => actions.mark(status)}
+            />
+          ))}
+        </ChipRow>
+        {mark && wage !== worker.dailyWage && (
+          <Button
+            variant="outlined"
+            label={t('day.useWage', { wage: formatMoney(worker.dailyWage, money) })}
+            onPress={() => actions.applyWage(mark)}
+          />
+        )}
+        {mark && <Button variant="danger" label={t('day.unmark')} onPress={actions.unmark} />}
+      </SheetBody>
+    </SheetFrame>
+  );
+}

@@ -1,0 +1,30 @@
+import type { ReactElement } from 'react';
+import { View } from 'react-native';
+
+import { Chip, ChipRow } from '~/components/common/Chip';
+import { Notice } from '~/components/common/Notice';
+import { SearchBox } from '~/components/common/SearchBox';
+import type { WorkerFilter, WorkerList } from '~/hooks/workers/useWorkerList';
+import { plural, t } from '~/locales';
+
+import { OutstandingTotals } from './OutstandingTotals';
+
+export function WorkerListHeader({ list }: { list: WorkerList }): ReactElement {
+  const { accounts, flaggedCount, search, filter, byDebt } = list;
+  const toggle = (wanted: WorkerFilter): void => list.setFilter(filter === wanted ? 'active' : wanted);
+  return (
+    <View className="gap-2">
+      <SearchBox value={search} onChangeText={list.setSearch} />
+      {/* With the keyboard up, the totals would push the matches out of view. */}
+      {search === '' && <OutstandingTotals accounts={accounts} />}
+      {flaggedCount > 0 && <Notice kind="warning" text={plural('workers.flagged', flaggedCount)} />}
+      <ChipRow>
+        {flaggedCount > 0 && (
+          <Chip icon="alert" label={t('workers.toCheck')} selected={filter === 'flagged'} onPress={() => toggle('flagged')} />
+        )}
+        <Chip icon="sort" label={t('workers.byDebt')} selected={byDebt} onPress={() => list.setByDebt(!byDebt)} />
+        <Chip label={t('workers.archived')} selected={filter === 'archived'} onPress={() => toggle('archived')} />
+      </ChipRow>
+    </View>
+  );
+}

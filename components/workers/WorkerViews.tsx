@@ -1,0 +1,57 @@
+import { useState, type ReactElement } from 'react';
+import { View } from 'react-native';
+
+import { Balance } from '~/components/common/Balance';
+import { Chip, ChipRow } from '~/components/common/Chip';
+import { EmptyState } from '~/components/common/EmptyState';
+import { RowList } from '~/components/common/ScrollContent';
+import { SwipeableLine } from '~/components/entries/SwipeableLine';
+import { useToday } from '~/contexts/TodayContext';
+import { isDay, monthOf, type Month } from '~/ledger/dates';
+import { isLate } from '~/ledger/locks';
+import { t } from '~/locales';
+import type { WorkerPage } from '~/services/queries/workerPage';
+
+import { MonthView } from './MonthView';
+import { OpenFigures } from './OpenFigures';
+import { WorkerSummary } from './WorkerSummary';
+
+/** With `firstMonth` it opens on that month, unless a typed address gave something else. */
+type Props = { page: WorkerPage; firstMonth?: Month };
+
+/** The open records or a month's grid, under one summary. */
+export function WorkerViews({ page, firstMonth }: Props): ReactElement {
+  const { worker, lastSettlement } = page.account;
+  const thisMonth = monthOf(useToday());
+  const asked = isDay(`${firstMonth}-01`) ? firstMonth : undefined;
+  const [showsMonth, setShowsMonth] = useState(asked !== undefined);
+  const [month = thisMonth, setMonth] = useState(asked);
+  return (
+    <RowList
+      data={showsMonth ? [] : page.lines}
+      keyExtractor={({ line }) => line.id}
+      ListHeaderComponent={
+        <View className="gap-2">
+          <WorkerSummary account={page.account} />
+          <ChipRow>
+            <Chip label={t('workers.records')} selected={!showsMonth} onPress={() => setShowsMonth(false)} />
+            <Chip label={t('month.title')} selected={showsMonth} onPress={() => setShowsMonth(true)} />
+          </ChipRow>
+          {showsMonth ? (
+            <MonthView worker={worker} month={month} onChange={setMonth} />
+          ) : (
+            <OpenFigures page={page} />
+          )}
+        </View>
+      }
+      ListEmptyComponent={
+        showsMonth ? undefined : <EmptyState icon="notebook-outline" text={t('workers.noLines')} />
+      }
+      renderItem={({ item: { line, balance } }) => (
+        <SwipeableLine worker={worker} line={line} late={isLate(line, lastSettlement)}>
+          <Balance amount={balance} size="hint" />
+        </SwipeableLine>
+      )}
+    />
+  );
+}
