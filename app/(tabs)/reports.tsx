@@ -11,6 +11,7 @@ import { SummaryTable } from '~/components/reports/SummaryTable';
 import { WorkerPicker } from '~/components/reports/WorkerPicker';
 import { DamageNotice } from '~/components/workers/DamageNotice';
 import { palette } from '~/constants/theme';
+import { useLocale } from '~/contexts/LocaleContext';
 import { useOverlays } from '~/contexts/OverlayContext';
 import { useToday } from '~/contexts/TodayContext';
 import { useFirstWeekday } from '~/hooks/common/useFirstWeekday';
@@ -22,6 +23,7 @@ import { presetPeriod } from '~/ledger/periods';
 import { t } from '~/locales';
 
 export default function Reports(): ReactElement {
+  useLocale();
   const today = useToday();
   const firstWeekday = useFirstWeekday();
   const overlays = useOverlays();

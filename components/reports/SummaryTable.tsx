@@ -5,6 +5,7 @@ import { Balance } from '~/components/common/Balance';
 import { FigureGrid, TotalCard } from '~/components/common/Figures';
 import { RowList } from '~/components/common/ScrollContent';
 import { Text } from '~/components/common/Text';
+import { useLocale } from '~/contexts/LocaleContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useWorkerLabel } from '~/hooks/workers/useWorkerLabel';
 import { outstanding } from '~/ledger/balance';
@@ -94,6 +95,7 @@ const StatementRow = memo(function StatementRow({
 }: {
   statement: Statement;
 }): ReactElement {
+  useLocale();
   return (
     <View className="border-b border-line py-2">
       <View className="flex-row flex-wrap items-center justify-between gap-x-2">

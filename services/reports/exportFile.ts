@@ -2,6 +2,7 @@ import type { Period } from '~/ledger/dates';
 import type { MoneyFormat } from '~/ledger/money';
 import type { WorkerLabeller } from '~/ledger/workerLabels';
 import { t } from '~/locales';
+import { isolate } from '~/locales/userText';
 
 import type { Cell } from './tables';
 
@@ -22,7 +23,7 @@ export function headingOf(
   warnings: string[]
 ): Heading {
   return {
-    business: businessName ?? t('app.name'),
+    business: isolate(businessName ?? t('app.name')),
     title,
     notes: [t('report.amountsIn', { currency: money.currency }), ...warnings],
   };

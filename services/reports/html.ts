@@ -1,5 +1,6 @@
 import { palette } from '~/constants/theme';
 import type { MoneyFormat } from '~/ledger/money';
+import { currentLanguage } from '~/locales';
 
 import type { Heading } from './exportFile';
 import { cellText, type Cell, type Table } from './tables';
@@ -39,7 +40,7 @@ tr > :first-child, .lines tr > :nth-child(-n + 3) { text-align: left }
 
 export function htmlPage(title: string, body: string): string {
   return [
-    '<!doctype html><html lang="en"><head><meta charset="utf-8">',
+    `<!doctype html><html lang="${currentLanguage()}"><head><meta charset="utf-8">`,
     element('title', title),
     `<style>${STYLE}</style></head><body>${body}</body></html>`,
   ].join('');
@@ -80,5 +81,5 @@ export function element(tag: string, text: string): string {
 
 /** For a table whose heading names the currency, and whose columns have no room to repeat it. */
 export function withoutSymbol(money: MoneyFormat): MoneyFormat {
-  return { ...money, currency: '' };
+  return { ...money, prefix: '' };
 }

@@ -15,7 +15,7 @@ test('a range with no records says "Nothing to export" and shares nothing', asyn
   await launch((await newHand()).phone, '/reports');
   expect(shown()).toContain('| All workers | Nothing to export |');
   await tap('PDF', 'Excel');
-  expect(shown()).toMatch(/Settings \| Nothing to export \|$/);
+  expect(shown()).toContain('| Nothing to export | Nothing to export | PDF |');
   expect(device.share).not.toHaveBeenCalled();
 });
 

@@ -5,6 +5,7 @@ import { Button, ButtonRow } from '~/components/common/Button';
 import { EmptyMessage } from '~/components/common/EmptyState';
 import { Screen } from '~/components/common/Screen';
 import { SlipLines } from '~/components/settlements/SlipLines';
+import { useLocale } from '~/contexts/LocaleContext';
 import { useDayParam } from '~/hooks/common/useDayParam';
 import { useSlipExport } from '~/hooks/reports/useExport';
 import { useSlip } from '~/hooks/reports/useSlips';
@@ -13,6 +14,7 @@ import { t } from '~/locales';
 import { goBack } from '~/services/navigation';
 
 export default function SettlementSlip(): ReactElement {
+  useLocale();
   const { id: workerId, settlementId: id } = useLocalSearchParams<{
     id: string;
     settlementId: string;

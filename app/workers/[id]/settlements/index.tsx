@@ -5,12 +5,14 @@ import { EmptyMessage } from '~/components/common/EmptyState';
 import { Screen } from '~/components/common/Screen';
 import { RowList } from '~/components/common/ScrollContent';
 import { SettlementRow } from '~/components/settlements/SettlementRow';
+import { useLocale } from '~/contexts/LocaleContext';
 import { useSlipList } from '~/hooks/reports/useSlips';
 import { t } from '~/locales';
 
 const MONTHS_AT_FIRST = 12;
 
 export default function Settlements(): ReactElement {
+  useLocale();
   const { id } = useLocalSearchParams<{ id: string }>();
   const [months, setMonths] = useState(MONTHS_AT_FIRST);
   const { value: list, error } = useSlipList(id, months);
