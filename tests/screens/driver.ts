@@ -1,23 +1,35 @@
-import { jest } from '@jest/globals';
+import { expect, jest } from '@jest/globals';
 import { act, fireEvent, renderRouter, screen, within } from 'expo-router/testing-library';
 import { ScrollView } from 'react-native';
 import type { ReactTestInstance } from 'react-test-renderer';
 
 import { dayOf, parseDay } from '~/ledger/dates';
+import { currentLanguage, type Language } from '~/locales';
+import { englishWords } from '~/tests/support/englishWords';
 import type { Phone } from '~/tests/support/phone';
 
 import { device } from './device';
+import { matchesName, nameMatcher, type Name } from './inEnglish';
 
 /** A Saturday afternoon on the phone's own clock, whatever its zone. */
 const SATURDAY = new Date('2026-09-05T17:00');
 // Longer than a sheet takes to close.
 const MOMENT = 350;
+const SPOKEN_PROPS =
+  /^(?:aria-label|aria-valuetext|accessibilityLabel|accessibilityHint|placeholder)$/;
 
 let running: ReturnType<typeof renderRouter> | undefined;
+let typed = '';
+
+/** Before launch. Tests still name controls in English, and fail on any English that is shown. */
+export function setPhoneLanguage(language: Language) {
+  device.locale = { ...device.locale, languageTag: `${language}-IN`, languageCode: language };
+}
 
 /** Starts the app on this phone's storage and clock, or with none as a fresh install. */
 export async function launch(phone?: Phone, address = '/') {
   if (phone) device.store = phone.store;
+  typed = '';
   jest.useFakeTimers({ now: phone?.time ?? SATURDAY });
   await start(address);
 }
@@ -36,6 +48,24 @@ async function start(initialUrl: string) {
 export async function wait(time = 0) {
   // React draws at the end of each `act`, and what it draws may start the next piece of work.
   for (const step of [time, 0, 0, MOMENT, 0]) await act(() => jest.advanceTimersByTimeAsync(step));
+  if (currentLanguage() !== 'en') expectNoEnglish(wordingOf(screen.toJSON()).join('\n'));
+}
+
+/** The owner's own words are those typed in this test or stored on the phone. */
+export function expectNoEnglish(text: string) {
+  const ownersText = [typed, ...device.store.values.values()].join(' ');
+  expect({ english: englishWords(text, ownersText) }).toEqual({ english: [] });
+}
+
+/** All that is drawn or read aloud, on the screens behind this one too. */
+function wordingOf(node: ReturnType<typeof screen.toJSON> | string): string[] {
+  if (typeof node === 'string') return [node];
+  return [node ?? []].flat().flatMap(({ props, children }) => [
+    ...Object.keys(props)
+      .filter((prop) => SPOKEN_PROPS.test(prop) && typeof props[prop] === 'string')
+      .map((prop) => props[prop]),
+    ...(children ?? []).flatMap(wordingOf),
+  ]);
 }
 
 /** Something that the phone does to the app. */
@@ -63,12 +93,12 @@ export function wake() {
 const front = () => screen.root.findAll(({ props }) => props['aria-modal'])[0] ?? screen.root;
 
 /** By its label or one of its lines of text. */
-export function control(name: string | RegExp): ReactTestInstance {
-  return within(front()).getByRole(/button|checkbox/, { name });
+export function control(name: Name): ReactTestInstance {
+  return within(front()).getByRole(/button|checkbox/, { name: nameMatcher(name) });
 }
 
 /** Taps each in turn, as the screen answers the one before. */
-export async function tap(...names: (string | RegExp)[]) {
+export async function tap(...names: Name[]) {
   for (const name of names) {
     fireEvent.press(control(name));
     await wait();
@@ -111,16 +141,17 @@ export async function scrollToEnd() {
   }
 }
 
-export const field = (label: string) => screen.getByLabelText(label);
+export const field = (label: string) => screen.getByLabelText(nameMatcher(label));
 
 export async function fill(texts: Record<string, string>) {
+  typed += ` ${Object.values(texts).join(' ')}`;
   for (const [label, text] of Object.entries(texts)) fireEvent.changeText(field(label), text);
   await wait();
 }
 
 /** The field's label and the message under it. */
 export function shownAt(label: string) {
-  const isWhole = (node: ReactTestInstance) => node.props.label === label;
+  const isWhole = (node: ReactTestInstance) => matchesName(label, node.props.label ?? '');
   let node = field(label);
   while (!isWhole(node)) node = node.parent!;
   return shown(node);
@@ -138,6 +169,15 @@ export async function pickDay(label: string, day: string) {
 /** The lines of text that a screen reader would meet, in order, with " | " around each. */
 export function shown(part = front()): string {
   return `| ${linesOf(part).join(' | ')} |`;
+}
+
+/** These lines are shown one after another, in whatever language the app is in. */
+export function expectLines(lines: Name[], part = front()) {
+  const all = linesOf(part);
+  const startsAt = (at: number) =>
+    lines.every((line, next) => matchesName(line, all[at + next] ?? ''));
+  if (!all.some((_, at) => startsAt(at)))
+    throw new Error(`${lines.join(' | ')}\nis not in\n${shown(part)}`);
 }
 
 function linesOf(node: ReactTestInstance | string, inText = false): string[] {

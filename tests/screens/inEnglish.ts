@@ -1,0 +1,86 @@
+import { currentLanguage, TRANSLATIONS, type Language, type TextKey } from '~/locales';
+
+export type Name = string | RegExp;
+
+const english = TRANSLATIONS.en.texts;
+const PARAM = /\{(\w+)\}/g;
+// Some months are the same in their long and short forms, so each form is tried.
+const CALENDARS: TextKey[][] = [
+  ['calendar.shortMonths', 'calendar.weekdays', 'calendar.dayParts'],
+  ['calendar.months'],
+];
+
+/** Reads the app's sentences back into English, so that one test serves every language. */
+class Reader {
+  private readonly texts: Record<TextKey, string>;
+  private readonly sentences;
+  private readonly known = new Map<string, string[]>();
+
+  constructor(language: Language) {
+    this.texts = TRANSLATIONS[language].texts;
+    this.sentences = Object.entries(this.texts).flatMap(([key, text]) => {
+      const literal = text.replace(/[\\^$.*+?()[\]|]/g, '\\$&');
+      // Where one param follows another, either may hold the spaces.
+      return ['.+?', '.+'].map((any) => ({
+        pattern: new RegExp(`^${literal.replace(PARAM, `(?<$1>${any})`)}$`, 's'),
+        meaning: english[key as TextKey],
+      }));
+    });
+  }
+
+  /** Everything that the text could stand for, itself included, as users' text stays. */
+  read(text: string): string[] {
+    if (!this.known.has(text)) {
+      const readings = [text, ...this.asDates(text), ...this.asSentence(text)];
+      this.known.set(text, [...new Set([...readings, ...this.asParts(text)])]);
+    }
+    return this.known.get(text)!;
+  }
+
+  private asDates(text: string) {
+    return CALENDARS.map((lists) => {
+      const words = (texts: typeof english) => lists.flatMap((list) => texts[list].split(', '));
+      const [from, to] = [words(this.texts), words(english)];
+      return text.replace(/[\p{L}\p{M}]+/gu, (word) => to[from.indexOf(word)] ?? word);
+    });
+  }
+
+  private asSentence(text: string) {
+    return this.sentences.flatMap(({ pattern, meaning }) => {
+      const match = pattern.exec(text);
+      if (!match) return [];
+      return Object.entries(match.groups ?? {}).reduce(
+        (drafts, [param, value]) =>
+          drafts.flatMap((draft) =>
+            this.read(value).map((one) => draft.replace(`{${param}}`, () => one))
+          ),
+        [meaning]
+      );
+    });
+  }
+
+  private asParts(text: string) {
+    const [, first, joint, rest] = /^(.+?)( · |: |\n+)(.+)$/s.exec(text) ?? [];
+    if (!joint) return [];
+    return this.read(first).flatMap((one) => this.read(rest).map((other) => one + joint + other));
+  }
+}
+
+const readers = new Map<Language, Reader>();
+
+/** Whether the text on screen is what a test calls by this English name. */
+export function matchesName(name: Name, shownText: string): boolean {
+  const language = currentLanguage();
+  if (!readers.has(language)) readers.set(language, new Reader(language));
+  const readings = language === 'en' ? [shownText] : readers.get(language)!.read(shownText);
+  return readings.some((text) => (typeof name === 'string' ? text === name : name.test(text)));
+}
+
+/** The name as the testing library's queries take it. */
+export function nameMatcher(name: Name): Name {
+  if (currentLanguage() === 'en') return name;
+  return Object.assign(/(?:)/, {
+    test: (text: string) => matchesName(name, text),
+    toString: () => String(name),
+  });
+}
