@@ -13,8 +13,9 @@ import type { Figures } from '~/ledger/figures';
 import { formatMoney } from '~/ledger/money';
 import { isEmpty, isMixed, type FigureName, type Report, type Statement } from '~/ledger/report';
 import { t } from '~/locales';
-import { cellText, figureCell } from '~/services/reports/tables';
+import { cellText, figureCell, usedColumns } from '~/services/reports/tables';
 
+/** All that leads from brought forward to the balance. */
 const FIGURES = [
   'broughtForward',
   'daysWorked',
@@ -25,8 +26,6 @@ const FIGURES = [
   'net',
   'paid',
 ] as const;
-/** The others show only when they are not zero, so a row always adds up to its balance. */
-const ALWAYS: FigureName[] = ['daysWorked', 'gross', 'deductions', 'net'];
 
 // The range and the totals leave room for no more than these on the first screen.
 const FIRST_ROWS = 4;
@@ -41,6 +40,7 @@ export function SummaryTable({ report, header, empty }: Props): ReactElement {
       keyExtractor={({ worker }) => worker.id}
       initialNumToRender={FIRST_ROWS}
       maxToRenderPerBatch={FIRST_ROWS}
+      windowSize={3}
       ListHeaderComponent={
         <View className="gap-2">
           {header}
@@ -48,7 +48,7 @@ export function SummaryTable({ report, header, empty }: Props): ReactElement {
         </View>
       }
       ListEmptyComponent={empty}
-      renderItem={({ item }) => <StatementRow statement={item} />}
+      renderItem={({ item }) => <StatementRow worker={item.worker} figures={item.figures} />}
     />
   );
 }
@@ -64,11 +64,6 @@ function ReportTotals({ report: { statements, totals } }: { report: Report }): R
       <Text size="label" bold>
         {t('report.total')}
       </Text>
-      <FigureSet
-        figures={totals}
-        names={FIGURES.filter((figure) => !isMixed(valuesOf(figure)))}
-        columns={3}
-      />
       <FigureGrid
         columns={2}
         figures={[
@@ -86,15 +81,23 @@ function ReportTotals({ report: { statements, totals } }: { report: Report }): R
           },
         ]}
       />
+      <FigureSet
+        figures={totals}
+        names={FIGURES.filter((figure) => !isMixed(valuesOf(figure)))}
+        columns={3}
+      />
     </TotalCard>
   );
 }
 
-const StatementRow = memo(function StatementRow({
-  statement: { worker, figures },
-}: {
-  statement: Statement;
-}): ReactElement {
+type RowProps = Pick<Statement, 'worker' | 'figures'>;
+
+/** Each read makes new figures, and most are the same as before. */
+function isSameRow(a: RowProps, b: RowProps): boolean {
+  return a.worker === b.worker && FIGURES.every((name) => a.figures[name] === b.figures[name]);
+}
+
+const StatementRow = memo(function StatementRow({ worker, figures }: RowProps): ReactElement {
   useLocale();
   return (
     <View className="border-b border-line py-2">
@@ -107,7 +110,7 @@ const StatementRow = memo(function StatementRow({
       <FigureSet figures={figures} names={FIGURES} columns={4} />
     </View>
   );
-});
+}, isSameRow);
 
 type SetProps = { figures: Figures; names: readonly FigureName[]; columns: number };
 
@@ -116,12 +119,10 @@ function FigureSet({ figures, names, columns }: SetProps): ReactElement {
   return (
     <FigureGrid
       columns={columns}
-      figures={names
-        .filter((name) => figures[name] !== 0 || ALWAYS.includes(name))
-        .map((name) => ({
-          label: t(`figure.${name}`),
-          value: cellText(figureCell(name, figures[name]), money),
-        }))}
+      figures={usedColumns(names, [{ figures }]).map((name) => ({
+        label: t(`figure.${name}`),
+        value: cellText(figureCell(name, figures[name]), money),
+      }))}
     />
   );
 }

@@ -1,12 +1,21 @@
 import { palette } from '~/constants/theme';
+import { sumOf } from '~/ledger/balance';
 import type { MoneyFormat } from '~/ledger/money';
 import { currentLanguage } from '~/locales';
 
 import type { Heading } from './exportFile';
 import { cellText, type Cell, type Table } from './tables';
 
-// The line height leaves room for vowel signs above and below the line. A name widens its column
-// up to the longest word that anyone is called, and only a longer word is broken.
+// A name widens its column up to this many letters. Only a longer word is broken.
+const LONGEST_WORD = 24;
+// In points: inside the margins, and less a thumb print's share where there is one.
+const TABLE_WIDTH = { workers: 527, thumbs: 470 };
+const CELL_PADDING = 4;
+const LARGEST_TYPE = 9;
+// Of the type size, for a bold digit.
+const LETTER_WIDTH = 0.57;
+
+// The line height leaves room for vowel signs above and below the line.
 const STYLE = `
 @page { size: A4; margin: 12mm }
 body { margin: 0; color: ${palette.ink}; font: 10pt/1.5 'Noto Sans', sans-serif }
@@ -21,20 +30,19 @@ th, td { padding: 2pt 3pt; border-bottom: 0.5pt solid ${palette.outline}; text-a
 th { border-bottom: 1pt solid ${palette.ink}; vertical-align: bottom }
 td { vertical-align: top; white-space: nowrap }
 td[colspan] { padding: 0; border: 0; white-space: normal }
-td > p { white-space: normal; overflow-wrap: break-word; max-width: 24ch }
+td > p { white-space: normal; overflow-wrap: break-word; max-width: ${LONGEST_WORD}ch }
 tr > :first-child, .lines tr > :nth-child(-n + 3) { text-align: left }
 .total { font-weight: bold; break-before: avoid }
-.workers { font-size: 7.5pt }
-.workers th, .workers td { padding: 2pt }
+.wide th, .wide td:not([colspan]) { padding: 2pt }
 .lines td > p { max-width: 42ch }
 .figures { width: 65%; margin: 8pt 0 0 auto }
 .figures td > p { max-width: none }
 .figures .part td:first-child { padding-left: 14pt }
 .part { color: ${palette.muted}; font-size: 9pt }
 .sign { width: 65%; margin-top: 56pt; padding-top: 3pt; border-top: 1pt solid ${palette.ink} }
-.thumbs tbody tr:not(.total) { height: 20mm }
+.thumbs tbody tr:not(.total) { height: 19mm }
 .thumbs tbody td { vertical-align: middle }
-.thumbs tr > :last-child:not([colspan]) { min-width: 28mm; text-align: center }
+.thumbs tr > :last-child:not([colspan]) { width: 26mm; text-align: center }
 .thumbs tbody tr:not(.total) td:last-child { border: 0.5pt solid ${palette.outline} }
 `;
 
@@ -64,6 +72,26 @@ export function htmlTable(
   ].join('');
 }
 
+/** Many columns: the heading names the currency, and the type shrinks until they fit the page. */
+export function wideTable(
+  kind: keyof typeof TABLE_WIDTH,
+  heading: Heading,
+  table: Table,
+  money: MoneyFormat
+): string {
+  const bare = { ...money, prefix: '' };
+  const { headings, rows, totals } = table;
+  const widths = headings.map((_, at) => {
+    const words = [headings, ...rows, ...totals].flatMap((row) =>
+      cellText(row[at], bare).split(' ')
+    );
+    return Math.min(Math.max(...words.map(({ length }) => length)), LONGEST_WORD);
+  });
+  const room = TABLE_WIDTH[kind] - CELL_PADDING * headings.length;
+  const size = Math.min(room / (sumOf(widths, Number) * LETTER_WIDTH), LARGEST_TYPE).toFixed(1);
+  return `<div class="wide" style="font-size: ${size}pt">${htmlTable(kind, heading, table, bare)}</div>`;
+}
+
 /** Words may wrap; numbers and dates may not. */
 export function htmlRow(className: string, cells: Cell[], money: MoneyFormat): string {
   const htmlCell = (cell: Cell): string => {
@@ -77,9 +105,4 @@ export function htmlRow(className: string, cells: Cell[], money: MoneyFormat): s
 /** The only way that text enters the page, so that none of it is read as markup. */
 export function element(tag: string, text: string): string {
   return `<${tag}>${text.replace(/[&<>]/g, (mark) => `&#${mark.charCodeAt(0)};`)}</${tag}>`;
-}
-
-/** For a table whose heading names the currency, and whose columns have no room to repeat it. */
-export function withoutSymbol(money: MoneyFormat): MoneyFormat {
-  return { ...money, prefix: '' };
 }

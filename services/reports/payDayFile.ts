@@ -4,8 +4,8 @@ import type { PayDaySheet } from '~/ledger/payDay';
 import { t } from '~/locales';
 
 import { headingOf, type ExportContext, type ExportFile, type Heading } from './exportFile';
-import { htmlTable, withoutSymbol } from './html';
-import { workerTable, type Cell, type Table } from './tables';
+import { wideTable } from './html';
+import { usedColumns, workerTable, type Cell, type Table } from './tables';
 import { tableSheet } from './workbook';
 
 const COLUMNS = [
@@ -20,8 +20,6 @@ const COLUMNS = [
   'payNow',
   'balance',
 ] as const;
-/** Left out when nobody has any, to leave room for the thumb prints. */
-const OPTIONAL: readonly string[] = ['bonus', 'returned', 'paid', 'payNow'];
 
 // As many as fit on A4 with the heading and the totals.
 const ROWS_PER_PAGE = 10;
@@ -37,7 +35,7 @@ export function payDayFile(sheet: PayDaySheet, context: ExportContext): ExportFi
   const table = payDayTable(sheet, context);
   return {
     name: `pay-day_${sheet.date}`,
-    html: () => pagesHtml(heading, table, withoutSymbol(context.money)),
+    html: () => pagesHtml(heading, table, context.money),
     worksheets: () => [tableSheet(t('payDay.title'), heading, table)],
   };
 }
@@ -47,10 +45,7 @@ function payDayTable({ lines }: PayDaySheet, { labelOf }: ExportContext): Table 
     const payNow = paid ? 0 : figures.paid - figures.payouts;
     return { label: labelOf(worker), figures: { ...figures, paid: figures.paid - payNow, payNow } };
   });
-  const columns = COLUMNS.filter(
-    (column) => !OPTIONAL.includes(column) || workers.some(({ figures }) => figures[column] !== 0)
-  );
-  const { headings, rows, totals } = workerTable(columns, workers);
+  const { headings, rows, totals } = workerTable(usedColumns(COLUMNS, workers), workers);
   const withSpace = (cells: Cell[]): Cell[] => [...cells, ''];
   return {
     headings: [...headings, t('report.signature')],
@@ -73,7 +68,7 @@ function pagesHtml(
       rows: rows.slice(start, end),
       totals: end < rows.length ? [] : totals,
     };
-    html += `<section>${htmlTable('workers thumbs', heading, page, money)}</section>`;
+    html += `<section>${wideTable('thumbs', heading, page, money)}</section>`;
   }
   return html;
 }

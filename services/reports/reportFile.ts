@@ -13,9 +13,9 @@ import {
   type Heading,
   type Worksheet,
 } from './exportFile';
-import { htmlTable, withoutSymbol } from './html';
+import { wideTable } from './html';
 import { statementHtml } from './statementHtml';
-import { workerTable, type Cell } from './tables';
+import { usedColumns, workerTable, type Cell } from './tables';
 import { tableSheet } from './workbook';
 
 /** In the order in which they are read, from what was due before to what is due after. */
@@ -45,7 +45,7 @@ export function reportFile(report: Report, context: ExportContext): ExportFile |
     name: fileNameOf(report),
     html: () =>
       report.kind === 'all'
-        ? htmlTable('workers', heading, workerTable(COLUMNS, workers), withoutSymbol(money))
+        ? wideTable('workers', heading, workerTable(usedColumns(COLUMNS, workers), workers), money)
         : statementHtml(report, heading, money),
     worksheets: () => [
       tableSheet(t('report.summarySheet'), heading, workerTable(COLUMNS, workers)),

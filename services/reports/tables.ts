@@ -1,5 +1,6 @@
 import { outstanding, sumOf } from '~/ledger/balance';
 import { formatDay } from '~/ledger/dates';
+import { typesIn } from '~/ledger/entryTypes';
 import { formatBalance, formatDayCount, formatMoney, type MoneyFormat } from '~/ledger/money';
 import type { Day } from '~/ledger/records';
 import { isBalance, isMixed, type FigureName } from '~/ledger/report';
@@ -14,6 +15,19 @@ export type Table = { headings: string[]; rows: Cell[][]; totals: Cell[][] };
 /** `payNow` is the cash that a pay day has still to hand over. */
 export type Column = FigureName | 'payNow';
 
+/** Shown even when they are zero for everyone. */
+const ALWAYS: Column[] = ['daysWorked', 'gross', 'deductions', 'net', 'balance'];
+
+/** Leaves out the columns that would hold only zeros, where room is short. */
+export function usedColumns<Name extends Column>(
+  columns: readonly Name[],
+  rows: { figures: Record<Name, number> }[]
+): Name[] {
+  return columns.filter(
+    (column) => ALWAYS.includes(column) || rows.some(({ figures }) => figures[column] !== 0)
+  );
+}
+
 export function figureCell(column: Column, value: number): Cell {
   if (column === 'daysWorked') return { days: value };
   return { amount: value, inWords: column === 'balance' };
@@ -27,8 +41,9 @@ export function cellText(cell: Cell, money: MoneyFormat): string {
 }
 
 /** Where the deductions follow their own parts, they are called a total. */
-export function columnLabel(column: Column, columns: readonly Column[]): string {
-  const isTotal = column === 'deductions' && columns.includes('advance');
+function columnLabel(column: Column, columns: readonly Column[]): string {
+  const isTotal =
+    column === 'deductions' && typesIn('deductions').some((type) => columns.includes(type));
   return t(isTotal ? 'report.totalDeductions' : `figure.${column}`);
 }
 

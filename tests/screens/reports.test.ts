@@ -61,8 +61,11 @@ test("one worker's debt is never set against another's pay", async () => {
   expect(shown()).toContain('| You have to pay | ₹1,489.51 | Workers owe you | ₹750 |');
   expect(shown()).not.toContain('739.51');
 
-  const netAndBalance = (rows: unknown[][]) =>
-    rows.slice(-3).map((row) => [row[0], row[11], row[13]]);
+  const netAndBalance = (rows: unknown[][]) => {
+    const headings = rows.find(([first]) => first === 'Worker')!;
+    const columns = ['Worker', 'Net due', 'Closing balance'].map((name) => headings.indexOf(name));
+    return rows.slice(-3).map((row) => columns.map((at) => row[at]));
+  };
   await tap('PDF');
   expect(netAndBalance(pdfRows())).toEqual([
     ['Total', '', ''],
