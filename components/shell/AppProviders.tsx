@@ -1,7 +1,9 @@
 import { useFonts } from 'expo-font';
 import type { PropsWithChildren, ReactElement } from 'react';
+import { View } from 'react-native';
 
 import { Button } from '~/components/common/Button';
+import { EmptyState } from '~/components/common/EmptyState';
 import { iconFont } from '~/components/common/Icon';
 import { typeface } from '~/constants/theme';
 import { LedgerContext } from '~/contexts/LedgerContext';
@@ -23,13 +25,20 @@ const BUNDLED_FONTS = {
 /** Shows its children once the fonts are loaded and the ledger is open. */
 export function AppProviders({ children }: PropsWithChildren): ReactElement | null {
   const [fontsLoaded, fontError] = useFonts(BUNDLED_FONTS);
-  const { ledger, notice, canRetry, retry } = useOpenLedger();
+  const { ledger, notice, progress, canRetry, retry } = useOpenLedger();
   if (!fontsLoaded && !fontError) return null;
   if (notice) {
     return (
       <FullScreenMessage text={notice}>
         {canRetry && <Button label={t('action.retry')} onPress={retry} />}
       </FullScreenMessage>
+    );
+  }
+  if (progress) {
+    return (
+      <View role="status" className="flex-1 justify-center bg-page p-4">
+        <EmptyState icon="timer-sand" text={progress} />
+      </View>
     );
   }
   if (!ledger) return null;

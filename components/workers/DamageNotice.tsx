@@ -1,16 +1,38 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
+import { Button } from '~/components/common/Button';
 import { Notice } from '~/components/common/Notice';
+import { useAcceptLoss } from '~/hooks/damage/useAcceptLoss';
+import { useNearlyFull } from '~/hooks/ledger/useNearlyFull';
 import { useDamagedWorkers } from '~/hooks/workers/useAccounts';
+import type { Worker } from '~/ledger/records';
 import { t } from '~/locales';
+import { joinNames } from '~/locales/userText';
 
-export function DamageNotice(): ReactElement | null {
-  const names = useDamagedWorkers().map(({ name }) => name);
-  if (names.length === 0) return null;
+/** Warns of damaged records, of all workers or of one, and of a store that is nearly full. */
+export function DamageNotice({ workerId }: { workerId?: string }): ReactElement {
+  const damaged = useDamagedWorkers().filter(({ id }) => id === (workerId ?? id));
+  const nearlyFull = useNearlyFull();
   return (
-    <View className="mb-2 rounded-xl border border-red p-2">
-      <Notice kind="error" text={t('damage.notice', { names: names.join(', ') })} />
+    <>
+      {damaged.length > 0 && <DamagedWorkers workers={damaged} />}
+      {nearlyFull && (
+        <View className="mb-2 rounded-xl border border-amber p-2">
+          <Notice kind="warning" text={t('room.nearlyFull')} />
+        </View>
+      )}
+    </>
+  );
+}
+
+function DamagedWorkers({ workers }: { workers: Worker[] }): ReactElement {
+  const askToAccept = useAcceptLoss();
+  const names = joinNames(workers.map(({ name }) => name));
+  return (
+    <View className="mb-2 gap-2 rounded-xl border border-red p-2">
+      <Notice kind="error" text={t('damage.notice', { names })} />
+      <Button variant="danger" label={t('damage.noBackup')} onPress={() => askToAccept(workers)} />
     </View>
   );
 }

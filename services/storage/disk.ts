@@ -1,23 +1,30 @@
 import { decodeText, type Decoder } from './decoding';
-import { Journal, type Write } from './journal';
+import { Journal, type JournalReader, type Write } from './journal';
 import { isLedgerKey, keys } from './keys';
 import type { KeyValueStore } from './keyValueStore';
 
 export type Writes = Map<string, string | null>;
+/** A key always has the same decoder, and what that returns is never changed. */
 export type ReadRequest<Value> = { key: string; decode: Decoder<Value> };
 
-/** Stands for a value that the phone cannot read: damaged, and not the same as missing. */
-const UNREADABLE = '';
+// Enough for a day's pages of 300 workers, in about 10 MB.
+const CACHE_SIZE = 1000;
 
 /** A write that did not go through. The ledger is as it was before. */
 export class WriteError extends Error {}
 
-/** Reads and writes values, and never lets one that it could not read be lost. */
+export function writeFailed(cause: unknown): never {
+  throw new WriteError('A write failed', { cause });
+}
+
+/** Reads and writes values, and never lets a damaged one be lost. */
 export class Disk {
   private readonly journal: Journal;
   private readonly damaged = new Set<string>();
+  /** Every read goes to the store. This only saves checking and parsing the same text again. */
+  private readonly decoded = new Map<string, { text: string | null; value: unknown }>();
   /** The text of a damaged journal, until a copy is aside. */
-  private damagedJournal?: string;
+  private damagedJournal: string | null = null;
 
   constructor(
     private readonly store: KeyValueStore,
@@ -26,39 +33,38 @@ export class Disk {
     this.journal = new Journal(store);
   }
 
-  /** Undefined in place of each value that is missing or damaged. */
+  /** Undefined in place of each value that is missing or damaged. Throws if the read fails. */
   async read<Value>(wanted: ReadRequest<Value>[]): Promise<(Value | undefined)[]> {
-    if (wanted.length === 0) return [];
     const texts = await this.readTexts(wanted.map(({ key }) => key));
-    return wanted.map(({ key, decode }, index) => {
-      const value = decodeText(texts[index], decode);
-      if (value === undefined) this.damaged.add(key);
-      else this.damaged.delete(key);
-      return value;
-    });
+    return wanted.map((request, at) => this.decode(request, texts[at]));
+  }
+
+  readTexts(wanted: string[]): Promise<(string | null)[]> {
+    return this.journal.read(wanted);
+  }
+
+  async ledgerKeys(): Promise<string[]> {
+    return (await this.journal.allKeys()).filter(isLedgerKey);
   }
 
   async commit(writes: Writes): Promise<void> {
+    const written = [...writes.keys()];
+    const texts = await this.readTexts(written);
+    const before = written.map((key, at): Write => [key, texts[at]]);
     const after: Write[] = [...writes];
-    try {
-      await this.setJournalAside();
-      const sound = [...writes.keys()].filter((key) => !this.damaged.has(key));
-      const texts = sound.length > 0 ? await this.journal.read(sound) : [];
-      const before = sound.map((key, index): Write => [key, texts[index]]);
-      for (const key of [...writes.keys()].filter((one) => this.damaged.has(one))) {
-        // Read afresh: what the phone could not read before, it may be able to now.
-        const [text] = await this.readTexts([key]);
-        before.push([key, text]);
-        if (text === null) continue;
-        const aside = keys.aside(key, this.newId());
-        before.push([aside, null]);
-        after.push([aside, text]);
-      }
-      await this.journal.commit(before, after);
-    } catch (cause) {
-      throw new WriteError('A write failed', { cause });
+    written.forEach((key, at) => {
+      if (texts[at] === null || !this.damaged.has(key)) return;
+      const aside = keys.aside(key, this.newId());
+      before.push([aside, null]);
+      after.push([aside, texts[at]]);
+    });
+    if (this.damagedJournal !== null) {
+      const aside = keys.aside(keys.journal, this.newId());
+      await this.store.multiSet([[aside, this.damagedJournal]]).catch(writeFailed);
+      this.damagedJournal = null;
     }
-    for (const key of writes.keys()) this.damaged.delete(key);
+    await this.journal.commit(before, after).catch(writeFailed);
+    for (const key of written) this.damaged.delete(key);
   }
 
   /** One value is all or nothing by itself, so this needs no room for a journal. */
@@ -68,36 +74,35 @@ export class Disk {
       await this.store.multiSet([[key, text]]);
     } catch (cause) {
       await this.journal.rollBack([[key, old]]);
-      throw new WriteError('A write failed', { cause });
+      writeFailed(cause);
     }
   }
 
   /** False if the journal was damaged, so that an action may have been left half done. */
-  async recover(journalText: string | null): Promise<boolean> {
-    if (await this.journal.recover(journalText)) return true;
-    this.damagedJournal = journalText ?? UNREADABLE;
+  async recover(journalText: string | null, reader: JournalReader): Promise<boolean> {
+    if (await this.journal.recover(journalText, reader)) return true;
+    this.damagedJournal = journalText;
     return false;
   }
 
-  async ledgerKeys(): Promise<string[]> {
-    return (await this.journal.allKeys()).filter(isLedgerKey);
+  /** Call before writing to the store directly. */
+  finishRollback(): Promise<void> {
+    return this.journal.applyRollback().catch(writeFailed);
   }
 
-  /** One value that the phone cannot read fails a whole batch, so then each is asked for alone. */
-  async readTexts(wanted: string[]): Promise<(string | null)[]> {
-    try {
-      return await this.journal.read(wanted);
-    } catch {
-      // If neither of these can be read the store is failing, which must not pass for damage.
-      await this.journal.read([keys.root]).catch(() => this.journal.read([keys.journal]));
-      const alone = wanted.map((key) => this.journal.read([key]).catch(() => [UNREADABLE]));
-      return (await Promise.all(alone)).flat();
+  private decode<Value>(
+    { key, decode }: ReadRequest<Value>,
+    text: string | null
+  ): Value | undefined {
+    const known = this.decoded.get(key);
+    if (known?.text === text) return known.value as Value;
+    const value = decodeText(text, decode);
+    if (value === undefined) {
+      this.damaged.add(key);
+      return undefined;
     }
-  }
-
-  private async setJournalAside(): Promise<void> {
-    if (this.damagedJournal === undefined) return;
-    await this.store.multiSet([[keys.aside(keys.journal, this.newId()), this.damagedJournal]]);
-    this.damagedJournal = undefined;
+    if (this.decoded.size >= CACHE_SIZE) this.decoded.clear();
+    this.decoded.set(key, { text, value });
+    return value;
   }
 }

@@ -1,11 +1,15 @@
-import { decodeText } from './decoding';
+import { checksumOf } from './checksum';
+import { check, decodeText } from './decoding';
 import { keys } from './keys';
 import type { KeyValueStore } from './keyValueStore';
+import { readKeys, readTexts } from './retries';
 
 /** A key and its text; null stands for no value. */
 export type Write = readonly [key: string, text: string | null];
 
-type JournalHeader = { pieces: number; before: Write[] };
+/** One stored value of the journal. The first says how many `pieces` follow. */
+export type JournalPart = { before: Write[]; pieces: number };
+export type JournalReader = (key: string, text: string) => JournalPart;
 
 const IDLE = 'null';
 const PIECE_LENGTH = 200_000;
@@ -24,12 +28,14 @@ export class Journal {
   constructor(private readonly store: KeyValueStore) {}
 
   async read(wanted: string[]): Promise<(string | null)[]> {
-    const found = new Map([...(await this.store.multiGet(wanted)), ...this.pendingRollback]);
-    return wanted.map((key) => found.get(key) ?? null);
+    const texts = await readTexts(this.store, wanted);
+    const pending = this.pendingRollback;
+    if (pending.size === 0) return texts;
+    return wanted.map((key, at) => (pending.has(key) ? (pending.get(key) ?? null) : texts[at]));
   }
 
   async allKeys(): Promise<string[]> {
-    const stored = new Set([...(await this.store.getAllKeys()), ...this.pendingRollback.keys()]);
+    const stored = new Set([...(await readKeys(this.store)), ...this.pendingRollback.keys()]);
     return [...stored].filter((key) => this.pendingRollback.get(key) !== null);
   }
 
@@ -56,21 +62,30 @@ export class Journal {
   }
 
   /** Undoes an action that the last run left unfinished. False if the journal makes no sense. */
-  async recover(headerText: string | null): Promise<boolean> {
-    const header = decodeText(headerText ?? IDLE, (value) => value as JournalHeader | null);
-    if (header === null) return true;
-    if (!isWriteList(header?.before) || !Number.isInteger(header.pieces)) return false;
+  async recover(headerText: string | null, reader: JournalReader): Promise<boolean> {
+    if (headerText === null || headerText.trim() === IDLE) return true;
+    const header = decodeText(headerText, (text) => reader(keys.journal, text));
+    if (!header) return false;
     const pieceKeys = Array.from({ length: header.pieces }, (_, index) => keys.journalPiece(index));
-    const texts = pieceKeys.length > 0 ? await this.read(pieceKeys) : [];
-    const pieces = texts.map((text) => decodeText(text, (value) => value));
-    if (!pieces.every(isWriteList)) return false;
+    const texts = await this.read(pieceKeys);
+    const pieces = pieceKeys.map((key, at) => decodeText(texts[at], (text) => reader(key, text)));
+    if (!pieces.every((piece) => piece !== undefined)) return false;
     this.pieceKeys = pieceKeys;
     this.recorded = true;
-    await this.rollBack([...header.before, ...pieces.flat()]);
+    await this.rollBack([header, ...pieces].flatMap(({ before }) => before));
     return true;
   }
 
-  async clear(): Promise<void> {
+  async applyRollback(): Promise<void> {
+    if (this.pendingRollback.size === 0) return;
+    // Putting back can stop halfway too.
+    if (!this.recorded) await this.begin([...this.pendingRollback]);
+    await this.apply([...this.pendingRollback]);
+    this.pendingRollback = new Map();
+    await this.clear();
+  }
+
+  private async clear(): Promise<void> {
     this.recorded = false;
     await this.store.multiSet([[keys.journal, IDLE]]);
     // A piece left behind is never read and only takes room.
@@ -80,24 +95,11 @@ export class Journal {
 
   private async begin(before: Write[]): Promise<void> {
     const [first, ...rest] = inPieces(before);
-    const pieces = rest.map((piece, index): [string, string] => [
-      keys.journalPiece(index),
-      JSON.stringify(piece),
-    ]);
+    const pieces = rest.map((piece, index) => encodePart(keys.journalPiece(index), piece, 0));
     this.pieceKeys = pieces.map(([key]) => key);
     if (pieces.length > 0) await this.store.multiSet(pieces);
-    const header: JournalHeader = { pieces: pieces.length, before: first };
-    await this.store.multiSet([[keys.journal, JSON.stringify(header)]]);
+    await this.store.multiSet([encodePart(keys.journal, first, pieces.length)]);
     this.recorded = true;
-  }
-
-  private async applyRollback(): Promise<void> {
-    if (this.pendingRollback.size === 0) return;
-    // Putting back can stop halfway too.
-    if (!this.recorded) await this.begin([...this.pendingRollback]);
-    await this.apply([...this.pendingRollback]);
-    this.pendingRollback = new Map();
-    await this.clear();
   }
 
   private async apply(writes: Write[]): Promise<void> {
@@ -122,10 +124,17 @@ function inPieces(writes: Write[]): Write[][] {
   return pieces;
 }
 
-function isWriteList(value: unknown): value is Write[] {
-  const isWrite = (write: unknown): boolean =>
-    Array.isArray(write) &&
-    typeof write[0] === 'string' &&
-    (write[1] === null || typeof write[1] === 'string');
-  return Array.isArray(value) && value.every(isWrite);
+function encodePart(key: string, before: Write[], pieces: number): [string, string] {
+  return [key, JSON.stringify([partChecksum(key, before, pieces), pieces, before])];
+}
+
+export function decodePart(key: string, text: string): JournalPart {
+  const [checksum, pieces, before]: [number, number, Write[]] = JSON.parse(text);
+  check(checksum === partChecksum(key, before, pieces));
+  return { before, pieces };
+}
+
+/** Each old value has a checksum of its own, so its length is enough here. */
+function partChecksum(key: string, before: Write[], pieces: number): number {
+  return checksumOf([key, pieces, ...before.map(([one, text]) => `${one} ${text?.length}`)].join());
 }

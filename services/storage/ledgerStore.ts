@@ -3,9 +3,12 @@ import { Observable } from '~/services/observable';
 
 import type { Writes } from './disk';
 import { beginErasing } from './erase';
+import type { OnProgress } from './format1/migrate';
 import type { KeyValueStore } from './keyValueStore';
-import { openLedger, type LedgerState, type Opened } from './openLedger';
+import { ledgerState, type LedgerState } from './ledgerState';
+import { openLedger, type Opened } from './openLedger';
 import { BLANK_ROOT } from './root';
+import { writeIndex } from './storedIndex';
 import { Transaction } from './transaction';
 
 export type Device = { store: KeyValueStore; clock: () => Date; newId: () => string };
@@ -25,11 +28,11 @@ export class LedgerStore {
     this.state = new Observable(state);
   }
 
-  static async open(device: Device): Promise<LedgerStore> {
-    const { state, ...opened } = await openLedger(device.store, device.newId);
+  /** `onProgress` is called only while an older format is migrated. */
+  static async open(device: Device, onProgress?: OnProgress): Promise<LedgerStore> {
+    const { state, ...opened } = await openLedger(device.store, device.newId, onProgress);
     const ledger = new LedgerStore(device, opened, state);
-    // Repairs that find no room now go with the next write.
-    if (opened.repairs.size > 0) await ledger.save(new Map()).catch(() => {});
+    await ledger.saveRepairs();
     return ledger;
   }
 
@@ -53,7 +56,7 @@ export class LedgerStore {
         }
         return result;
       } finally {
-        this.showDamage(tx);
+        if (tx.foundDamaged.size > 0) await this.recordDamage(tx);
       }
     });
   }
@@ -64,7 +67,7 @@ export class LedgerStore {
       this.erasing = true;
       // If removing the values fails, the next job or start removes them before anything else.
       await this.reopen().catch(() => {});
-      this.state.set({ root: BLANK_ROOT, indexes: new Map(), revision: this.device.newId() });
+      this.state.set(ledgerState(BLANK_ROOT, new Map()));
     });
   }
 
@@ -80,18 +83,25 @@ export class LedgerStore {
 
   private async save(writes: Writes): Promise<void> {
     const { disk, repairs } = this.opened;
-    await disk.commit(new Map([...repairs, ...writes]));
+    await disk.commit(repairs.size > 0 ? new Map([...repairs, ...writes]) : writes);
     repairs.clear();
   }
 
+  /** Repairs that find no room now go with the next write. */
+  private async saveRepairs(): Promise<void> {
+    if (this.opened.repairs.size > 0) await this.save(new Map()).catch(() => {});
+  }
+
   /** Leaves out a worker whom the same job has repaired. */
-  private showDamage({ foundDamaged }: Transaction): void {
+  private async recordDamage({ foundDamaged }: Transaction): Promise<void> {
     const state = this.state.get();
     const damaged = [...foundDamaged].filter(
       ([workerId, index]) => state.indexes.get(workerId)?.months === index.months
     );
-    if (damaged.length > 0)
-      this.state.set({ ...state, indexes: new Map([...state.indexes, ...damaged]) });
+    if (damaged.length === 0) return;
+    for (const [, index] of damaged) writeIndex(index, this.opened.repairs);
+    await this.saveRepairs();
+    this.state.set({ ...state, indexes: new Map([...state.indexes, ...damaged]) });
   }
 
   private enqueue<Result>(job: () => Promise<Result>): Promise<Result> {

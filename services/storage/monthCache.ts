@@ -1,19 +1,23 @@
+import { sumOf } from '~/ledger/balance';
 import { monthOf, type Month } from '~/ledger/dates';
 import { dateOf, identityOf, type LedgerRecord } from '~/ledger/records';
 
+import { storedChecksum } from './checksum';
 import type { Disk, Writes } from './disk';
 import { keys } from './keys';
-import { pageRequests, writePages, type PagedList } from './pages';
-import { fromRow, toRow } from './rows';
-import type { Months } from './workerIndex';
+import type { Months } from './monthIndex';
+import { isComplete, itemsOf, pageRequests, pagesFor, writePages, type PagedList } from './pages';
+import { fromRows, toRows, type RecordRow } from './rows';
 
-/** `count` is unknown when the worker's index is lost. */
-export type MonthLocation = { workerId: string; month: Month; pages: number; count?: number };
+/** `checksum` is what the pages' checksums must add up to; unknown when the index is lost. */
+export type MonthLocation = { workerId: string; month: Month; pages: number; checksum?: number };
 
 type CachedMonth = {
   records: LedgerRecord[];
-  /** No items where a page is damaged, so that all pages are written again. */
-  stored: { items: LedgerRecord[]; pages: number };
+  /** No records where a page is damaged, so that all pages are written again. */
+  stored: LedgerRecord[];
+  /** One for each stored page. */
+  checksums: number[];
   damaged: boolean;
 };
 
@@ -23,21 +27,26 @@ export class MonthCache {
 
   constructor(private readonly disk: Disk) {}
 
-  /** One read, however many workers and months. */
+  has(workerId: string, month: Month): boolean {
+    return this.monthsOf(workerId).has(month);
+  }
+
+  /** One read, however many workers and months. None of them may be loaded already. */
   async load(places: MonthLocation[]): Promise<void> {
-    const missing = places.filter(({ workerId, month }) => !this.monthsOf(workerId).has(month));
     const found = await this.disk.read(
-      missing.flatMap(({ workerId, month, pages, count }) =>
-        pageRequests(monthList(workerId, month), pages, count)
+      places.flatMap(({ workerId, month, pages }) =>
+        pageRequests(monthList(workerId, month), pages)
       )
     );
     let next = 0;
-    for (const { workerId, month, pages } of missing) {
+    for (const { workerId, month, pages, checksum } of places) {
       const own = found.slice(next, (next += pages));
-      const damaged = own.includes(undefined);
-      const records = ([] as LedgerRecord[]).concat(...own.map((page) => page ?? []));
-      const stored = { items: damaged ? [] : records, pages };
-      this.monthsOf(workerId).set(month, { records, stored, damaged });
+      const checksums = own.map((page) => page?.checksum ?? 0);
+      const stale = checksum !== undefined && checksum !== sumOf(checksums, Number);
+      const damaged = stale || !isComplete(own);
+      const records = itemsOf(own);
+      const stored = damaged ? [] : records;
+      this.monthsOf(workerId).set(month, { records, stored, checksums, damaged });
     }
   }
 
@@ -51,52 +60,70 @@ export class MonthCache {
   }
 
   damagedMonths(workerId: string): Month[] {
-    return [...this.monthsOf(workerId)].filter(([, open]) => open.damaged).map(([month]) => month);
+    const months: Month[] = [];
+    this.monthsOf(workerId).forEach(({ damaged }, month) => damaged && months.push(month));
+    return months.sort();
   }
 
-  /** Both a record's old month and its new one must be loaded. Returns the versions replaced. */
-  place(workerId: string, changed: LedgerRecord[]): LedgerRecord[] {
+  /** Both a record's old month and its new one must be loaded. Every other version of it goes. */
+  place(workerId: string, changed: LedgerRecord[]): { replaced: LedgerRecord[]; touched: Months } {
     const byIdentity = new Map(changed.map((record) => [identityOf(record), record]));
     const unplaced = new Set(changed);
     const replaced: LedgerRecord[] = [];
+    const touched: Months = new Map();
     const months = this.monthsOf(workerId);
-    for (const [month, open] of months) {
-      const records = (open.records = [...open.records]);
-      for (let at = records.length - 1; at >= 0; at--) {
-        const version = byIdentity.get(identityOf(records[at]));
+    const editable = (month: Month): LedgerRecord[] => {
+      const cached = months.get(month)!;
+      if (!touched.has(month)) touched.set(month, (cached.records = cached.records.slice()));
+      return cached.records;
+    };
+    months.forEach(({ records: before }, month) => {
+      for (let at = before.length - 1; at >= 0; at--) {
+        const version = byIdentity.get(identityOf(before[at]));
         if (!version) continue;
-        replaced.push(records[at]);
-        if (monthOf(dateOf(version)) === month) {
+        replaced.push(before[at]);
+        const records = editable(month);
+        if (monthOf(dateOf(version)) === month && unplaced.delete(version)) {
           records[at] = version;
-          unplaced.delete(version);
         } else {
           // The last record fills the gap, so that the pages in between stay as they are.
           records[at] = records[records.length - 1];
           records.pop();
         }
       }
-    }
-    for (const record of unplaced) months.get(monthOf(dateOf(record)))!.records.push(record);
-    return replaced;
+    });
+    for (const record of unplaced) editable(monthOf(dateOf(record))).push(record);
+    return { replaced, touched };
   }
 
-  write(workerId: string, writes: Writes): void {
-    for (const [month, { stored, records }] of this.monthsOf(workerId)) {
-      writePages(monthList(workerId, month), stored, records, writes);
-    }
+  /** Adds the changed pages to `writes`, and gives each loaded month's checksum after them. */
+  write(workerId: string, writes: Writes): Map<Month, number> {
+    const sums = new Map<Month, number>();
+    this.monthsOf(workerId).forEach(({ stored, records, checksums }, month) => {
+      const list = monthList(workerId, month);
+      if (records !== stored)
+        writePages(list, { items: stored, pages: checksums.length }, records, writes);
+      let sum = 0;
+      for (let page = 0; page < pagesFor(records.length); page++) {
+        const text = writes.get(list.keyOf(page));
+        sum += text ? storedChecksum(text) : checksums[page];
+      }
+      sums.set(month, sum);
+    });
+    return sums;
   }
 
   private monthsOf(workerId: string): Map<Month, CachedMonth> {
-    const months = this.workers.get(workerId) ?? new Map<Month, CachedMonth>();
-    this.workers.set(workerId, months);
+    let months = this.workers.get(workerId);
+    if (!months) this.workers.set(workerId, (months = new Map()));
     return months;
   }
 }
 
-function monthList(workerId: string, month: Month): PagedList<LedgerRecord> {
+export function monthList(workerId: string, month: Month): PagedList<LedgerRecord, RecordRow> {
   return {
     keyOf: (page) => keys.monthPage(workerId, month, page),
-    encode: toRow,
-    decode: (json) => fromRow(json, workerId, month),
+    encode: toRows,
+    decode: (rows) => fromRows(rows, workerId, month),
   };
 }

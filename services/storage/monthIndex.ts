@@ -1,10 +1,22 @@
 import { sumOf, valueOf } from '~/ledger/balance';
 import type { Month } from '~/ledger/dates';
 import { ENTRY_TYPES, type EntryType } from '~/ledger/entryTypes';
-import { isEntry, isOpening, isSettlement, type LedgerRecord } from '~/ledger/records';
+import { isOpening, type LedgerRecord } from '~/ledger/records';
 
-/** For each month with records: their count, a bit for each kind that it holds, and their value. */
-export type MonthIndex = Record<Month, [count: number, kinds: number, value: number]>;
+export type Months = Map<Month, LedgerRecord[]>;
+
+/** A column for each fact about the months that have records, oldest first: quick to parse. */
+export type MonthIndex = [
+  months: Month[],
+  counts: number[],
+  /** A bit for each kind of record that the month holds. */
+  kinds: number[],
+  values: number[],
+  /** The sum of the checksums of the month's pages, which shows a page that is lost or stale. */
+  checksums: number[],
+];
+
+export const NO_MONTHS: MonthIndex = [[], [], [], [], []];
 
 /** An entry is `single` or one of a `batch`. Only `opening` counts deleted records too. */
 type Kind = 'open' | 'settlement' | 'attendance' | 'opening' | `${'single' | 'batch'}:${EntryType}`;
@@ -18,39 +30,102 @@ const KINDS: Kind[] = [
 ];
 const BITS = Object.fromEntries(KINDS.map((kind, at) => [kind, 1 << at])) as Record<Kind, number>;
 
-export function indexEntry(records: LedgerRecord[]): MonthIndex[Month] {
-  let kinds = 0;
-  for (const record of records) kinds |= kindsOf(record);
-  return [records.length, kinds, sumOf(records, valueOf)];
+type MonthRow = [month: Month, count: number, kinds: number, value: number, checksum: number];
+
+/** With new records for some months. Their checksums follow when the pages are written. */
+export function withRecords(index: MonthIndex, touched: Months): MonthIndex {
+  const rows: MonthRow[] = [];
+  touched.forEach((records, month) =>
+    rows.push([month, records.length, kindsIn(records), sumOf(records, valueOf), 0])
+  );
+  return withRows(index, rows);
 }
 
-export function recordCount(index: MonthIndex, month: Month): number {
-  return index[month]?.[0] ?? 0;
+/** Gives these months a checksum that their pages cannot match, so that they read as damaged. */
+export function withDoubtfulMonths(index: MonthIndex, months: Month[]): MonthIndex {
+  const rows = months.map((month): MonthRow => [
+    month,
+    1,
+    0,
+    0,
+    monthEntry(index, month).checksum + 1,
+  ]);
+  return withRows(index, rows);
+}
+
+export function withChecksums(index: MonthIndex, changed: Map<Month, number>): MonthIndex {
+  const [months, counts, kinds, values] = index;
+  const checksums = index[4].slice();
+  for (const [month, checksum] of changed) {
+    const at = months.lastIndexOf(month);
+    if (at >= 0) checksums[at] = checksum;
+  }
+  return [months, counts, kinds, values, checksums];
+}
+
+export function monthEntry(index: MonthIndex, month: Month): { count: number; checksum: number } {
+  const at = index[0].lastIndexOf(month);
+  return at < 0 ? { count: 0, checksum: 0 } : { count: index[1][at], checksum: index[4][at] };
+}
+
+/** Changes whenever any of the worker's pages does. */
+export function totalChecksum(index: MonthIndex): number {
+  return index[4].reduce((sum, checksum) => (sum + checksum) % 2 ** 30, 0);
 }
 
 /** Oldest first. */
 export function storedMonths(index: MonthIndex): Month[] {
-  return Object.keys(index).sort();
+  return index[0].slice();
 }
 
-export function monthsHolding(index: MonthIndex, kind: Kind): Month[] {
-  return Object.keys(index)
-    .filter((month) => index[month][1] & BITS[kind])
-    .sort();
+/** Oldest first. */
+export function monthsHolding({ 0: months, 2: kinds }: MonthIndex, kind: Kind): Month[] {
+  const bit = BITS[kind];
+  const holding: Month[] = [];
+  for (let at = 0; at < months.length; at++) if (kinds[at] & bit) holding.push(months[at]);
+  return holding;
 }
 
 /** The value of the records filed before `month`, apart from those in the months `except`. */
-export function valueBefore(index: MonthIndex, month: Month, except: Month[]): number {
-  const earlier = Object.keys(index).filter((one) => one < month && !except.includes(one));
-  return sumOf(earlier, (one) => index[one][2]);
+export function valueBefore(
+  { 0: months, 3: values }: MonthIndex,
+  month: Month,
+  except: Month[]
+): number {
+  let value = 0;
+  for (let at = 0; at < months.length && months[at] < month; at++) {
+    if (!except.includes(months[at])) value += values[at];
+  }
+  return value;
 }
 
-function kindsOf(record: LedgerRecord): number {
-  const opening = isOpening(record) ? BITS.opening : 0;
-  if (record.deleted) return opening;
-  if (isSettlement(record)) return BITS.settlement;
-  const kind: Kind = isEntry(record)
-    ? `${record.batchId ? 'batch' : 'single'}:${record.type}`
-    : 'attendance';
-  return opening | BITS[kind] | (record.settlementId ? 0 : BITS.open);
+function withRows(index: MonthIndex, rows: MonthRow[]): MonthIndex {
+  const columns = index.map((column) => column.slice()) as MonthIndex;
+  const months = columns[0];
+  for (const row of rows) {
+    let at = months.length;
+    while (at > 0 && months[at - 1] >= row[0]) at--;
+    const replaced = months[at] === row[0] ? 1 : 0;
+    columns.forEach((column: unknown[], field) => {
+      if (row[1] > 0) column.splice(at, replaced, row[field]);
+      else column.splice(at, replaced);
+    });
+  }
+  return columns;
+}
+
+function kindsIn(records: LedgerRecord[]): number {
+  let kinds = 0;
+  for (const record of records) {
+    if ('type' in record && isOpening(record)) kinds |= BITS.opening;
+    if (record.deleted) continue;
+    if ('toDate' in record) {
+      kinds |= BITS.settlement;
+      continue;
+    }
+    if (!record.settlementId) kinds |= BITS.open;
+    if ('status' in record) kinds |= BITS.attendance;
+    else kinds |= BITS[`${record.batchId ? 'batch' : 'single'}:${record.type}`];
+  }
+  return kinds;
 }

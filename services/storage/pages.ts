@@ -1,40 +1,61 @@
-import { check } from './decoding';
+import { parseChecked, withChecksum } from './checksum';
 import type { ReadRequest, Writes } from './disk';
 
 /** Keeps every value, and so what a tap writes, small: 40 of the longest entries are 27 KB. */
 export const PAGE_SIZE = 40;
 
 /** A list that is stored as full pages and one last page with the rest. */
-export type PagedList<Item> = {
+export type PagedList<Item, Row> = {
   keyOf: (page: number) => string;
-  encode: (item: Item) => unknown;
-  decode: (json: unknown) => Item;
+  encode: (items: Item[]) => Row[];
+  decode: (rows: Row[]) => Item[];
 };
+
+export type Page<Item> = { items: Item[]; checksum: number };
 
 export function pagesFor(length: number): number {
   return Math.ceil(length / PAGE_SIZE);
 }
 
-/** With `length` unknown, the last page may be of any size. */
-export function pageRequests<Item>(
-  list: PagedList<Item>,
-  pages: number,
-  length?: number
-): ReadRequest<Item[]>[] {
-  return Array.from({ length: pages }, (_, page) => ({
-    key: list.keyOf(page),
-    decode: (json) => {
-      check(Array.isArray(json) && json.length > 0);
-      const rest = length === undefined ? json.length : length - page * PAGE_SIZE;
-      check(json.length === (page < pages - 1 ? PAGE_SIZE : rest));
-      return json.map(list.decode);
-    },
-  }));
+export function pageRequests<Item, Row>(
+  list: PagedList<Item, Row>,
+  pages: number
+): ReadRequest<Page<Item>>[] {
+  const requests: ReadRequest<Page<Item>>[] = [];
+  for (let page = 0; page < pages; page++) {
+    const key = list.keyOf(page);
+    const decode = (text: string): Page<Item> => {
+      const { 0: checksum, 1: rows } = parseChecked<Row[]>(key, text);
+      return { items: list.decode(rows), checksum };
+    };
+    requests.push({ key, decode });
+  }
+  return requests;
+}
+
+/** False if a page is missing, or one before the last is not full. */
+export function isComplete(pages: ({ items: unknown[] } | undefined)[]): boolean {
+  return pages.every(
+    (page, at) => page && (page.items.length === PAGE_SIZE || at === pages.length - 1)
+  );
+}
+
+export function itemsOf<Item>(pages: ({ items: Item[] } | undefined)[]): Item[] {
+  return ([] as Item[]).concat(...pages.map((page) => page?.items ?? []));
+}
+
+export function encodePage<Item, Row>(
+  list: PagedList<Item, Row>,
+  page: number,
+  items: Item[]
+): [key: string, text: string] {
+  const key = list.keyOf(page);
+  return [key, withChecksum(key, list.encode(items))];
 }
 
 /** Adds to `writes` only the pages on which `items` differs from what is stored. */
-export function writePages<Item>(
-  list: PagedList<Item>,
+export function writePages<Item, Row>(
+  list: PagedList<Item, Row>,
   stored: { items: Item[]; pages: number },
   items: Item[],
   writes: Writes
@@ -45,7 +66,7 @@ export function writePages<Item>(
     if (after.length === 0) {
       writes.set(list.keyOf(page), null);
     } else if (after.length !== before.length || after.some((item, at) => item !== before[at])) {
-      writes.set(list.keyOf(page), JSON.stringify(after.map(list.encode)));
+      writes.set(...encodePage(list, page, after));
     }
   }
 }

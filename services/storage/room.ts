@@ -1,9 +1,12 @@
 import { t } from '~/locales';
+import { Observable } from '~/services/observable';
+
+import type { LedgerStore } from './ledgerStore';
 
 /** Only a browser has a limit of its own that a ledger can reach. */
-export function isNearlyFull(): boolean {
-  return false;
-}
+export const nearlyFull = new Observable(false);
+
+export function watchRoom(_ledger: LedgerStore): void {}
 
 export function writeFailureText(): string {
   return t('failure.write');

@@ -1,9 +1,7 @@
-import type { Profile, Worker } from '~/ledger/records';
+import type { Profile } from '~/ledger/records';
 
-import { check } from './decoding';
+import { parseChecked, withChecksum } from './checksum';
 import { keys } from './keys';
-import type { PagedList } from './pages';
-import { workerFrom } from './rows';
 
 export const FORMAT = 2;
 
@@ -16,32 +14,31 @@ export type SyncStatus = {
   revision?: string;
 };
 
-export type Root = { profile?: Profile; workerCount: number; sync: SyncStatus };
+export type Root = {
+  profile?: Profile;
+  workerCount: number;
+  sync: SyncStatus;
+  /** Counts the changes to the part of the profile that a backup holds. */
+  profileVersion?: number;
+};
 
 export const BLANK_ROOT: Root = { workerCount: 0, sync: { queued: false } };
 
 /** Shorter than any root, so that it can be written when the store is full. */
 export const ERASING = JSON.stringify({ format: FORMAT, erasing: true });
 
+// Every release looks for the format here, outside the checksum.
+const ROOT_START = `{"format":${FORMAT},"root":`;
+
 /** The phone may no longer hold all that it saw on Drive, so the next sync must download. */
 export function forgetLastSync(root: Root): Root {
-  return { ...root, sync: { queued: root.sync.queued } };
+  return { ...root, sync: { ...root.sync, checksum: undefined, revision: undefined } };
 }
 
 export function encodeRoot(root: Root): string {
-  return JSON.stringify({ format: FORMAT, ...root });
+  return `${ROOT_START}${withChecksum(keys.root, root)}}`;
 }
 
-export function decodeRoot(json: unknown): Root {
-  const { format, profile, workerCount, sync } = json as Root & { format: number };
-  check(format === FORMAT && Number.isInteger(workerCount) && typeof sync.queued === 'boolean');
-  check(profile === undefined || typeof profile.currency === 'string');
-  return { profile, workerCount, sync };
+export function decodeRoot(text: string): Root {
+  return parseChecked<Root>(keys.root, text.trimEnd().slice(ROOT_START.length, -1))[1];
 }
-
-/** Every worker, duplicated in each worker's index, so that either can be rebuilt from the other. */
-export const roster: PagedList<Worker> = {
-  keyOf: keys.rosterPage,
-  encode: (worker) => worker,
-  decode: workerFrom,
-};

@@ -1,33 +1,20 @@
 import type { Month } from '~/ledger/dates';
 import { ENTRY_TYPES, type EntryType } from '~/ledger/entryTypes';
-import {
-  isAttendance,
-  isEntry,
-  STATUSES,
-  type LedgerRecord,
-  type Settlement,
-  type Status,
-  type Worker,
-} from '~/ledger/records';
+import { STATUSES, type LedgerRecord, type Settlement, type Status } from '~/ledger/records';
 
-import { check } from './decoding';
+// A record is stored as an array without its worker and month: under a third of the size of an
+// object, and quicker to check and parse. The checksum vouches for it, so it is not validated.
 
-// A record is stored as an array: half the size of an object, and quicker to parse.
-// Each starts with its id, two texts and whether it is deleted.
-type Start<Kind> = [id: string, kind: Kind, timestamp: string, deleted: boolean];
-type AttendanceRow = [...Start<Status>, date: string, rate: number, lock: string | null];
-type EntryRow = [
-  ...Start<EntryType>,
-  date: string,
-  amount: number,
-  lock: string | null,
-  note: string | null,
-  batchId: string | null,
-];
-type SettlementRow = [
-  ...Start<'settlement'>,
-  toDate: string,
-  paid: number,
+const KINDS = ['settlement', ...STATUSES, ...ENTRY_TYPES] as const;
+const CODES = Object.fromEntries(KINDS.map((kind, at) => [kind, at * 2]));
+const FIRST_ENTRY_CODE = CODES[ENTRY_TYPES[0]];
+
+/** `code` is twice the kind's place in `KINDS`, plus 1 if deleted. */
+type Start = [id: string, code: number, timestamp: string, day: number, amount: number];
+/** `lock` is a settlement's id, or 1 for the same as the last one given; 0 or missing if open. */
+type LineRow = [...Start, lock?: string | 0 | 1, note?: string | null, batchId?: string];
+export type SettlementRow = [
+  ...Start,
   fromDate: string,
   daysWorked: number,
   gross: number,
@@ -36,113 +23,80 @@ type SettlementRow = [
   net: number,
   returned: number,
   payouts: number,
-  paidOn: string | null,
+  paidOn?: string,
 ];
-type RecordRow = AttendanceRow | EntryRow | SettlementRow;
+export type RecordRow = LineRow | SettlementRow;
 
-const ROW_LENGTH: Record<string, number> = Object.fromEntries([
-  ...STATUSES.map((status) => [status, 7]),
-  ...ENTRY_TYPES.map((type) => [type, 9]),
-  ['settlement', 15],
-]);
+const DAY_SUFFIXES = Array.from({ length: 32 }, (_, day) => `-${String(day).padStart(2, '0')}`);
 
-export function toRow(record: LedgerRecord): RecordRow {
-  const { id, deleted } = record;
-  if (isAttendance(record)) {
-    const { status, updatedAt, date, wageRate, settlementId } = record;
-    return [id, status, updatedAt, deleted, date, wageRate, settlementId ?? null];
-  }
-  if (isEntry(record)) {
-    const {
-      type,
-      updatedAt,
-      date,
-      amount,
-      settlementId = null,
-      note = null,
-      batchId = null,
-    } = record;
-    return [id, type, updatedAt, deleted, date, amount, settlementId, note, batchId];
-  }
-  const { createdAt, toDate, paid, fromDate, daysWorked, gross, deductions, bonus, net } = record;
-  const { returned, payouts, paidOn = null } = record;
+export function toRows(records: LedgerRecord[]): RecordRow[] {
+  let lastLock: string | undefined;
+  return records.map((record): RecordRow => {
+    if ('toDate' in record) return settlementRow(record);
+    const { id, updatedAt, settlementId } = record;
+    const deleted = record.deleted ? 1 : 0;
+    const day = +record.date.slice(8);
+    const lock = !settlementId ? 0 : settlementId === lastLock ? 1 : (lastLock = settlementId);
+    if ('status' in record) {
+      const code = CODES[record.status] + deleted;
+      const { wageRate } = record;
+      return lock
+        ? [id, code, updatedAt, day, wageRate, lock]
+        : [id, code, updatedAt, day, wageRate];
+    }
+    const { type, amount, note, batchId } = record;
+    const start: Start = [id, CODES[type] + deleted, updatedAt, day, amount];
+    if (batchId !== undefined) return [...start, lock, note ?? null, batchId];
+    if (note !== undefined) return [...start, lock, note];
+    return lock ? [...start, lock] : start;
+  });
+}
+
+/** Makes few calls: opening runs this for every record of the month. */
+export function fromRows(rows: RecordRow[], workerId: string, month: Month): LedgerRecord[] {
+  let lastLock: string | undefined;
+  return rows.map((row) => {
+    const { 0: id, 1: code, 2: updatedAt, 4: amount, 5: lock } = row;
+    if (code < 2) return settlementFrom(row as SettlementRow, workerId, month);
+    const date = month + DAY_SUFFIXES[row[3]];
+    const deleted = (code & 1) === 1;
+    const settlementId = !lock ? undefined : lock === 1 ? lastLock : (lastLock = lock);
+    if (code < FIRST_ENTRY_CODE) {
+      const status = KINDS[code >> 1] as Status;
+      return { id, workerId, date, status, wageRate: amount, settlementId, updatedAt, deleted };
+    }
+    const type = KINDS[code >> 1] as EntryType;
+    const note = (row as LineRow)[6] ?? undefined;
+    const batchId = (row as LineRow)[7];
+    return { id, workerId, date, type, amount, note, batchId, settlementId, updatedAt, deleted };
+  });
+}
+
+export function settlementRow(settlement: Settlement): SettlementRow {
+  const { id, deleted, createdAt, toDate, paid, fromDate, paidOn } = settlement;
+  const { daysWorked, gross, deductions, bonus, net, returned, payouts } = settlement;
+  const start: Start = [id, deleted ? 1 : 0, createdAt, +toDate.slice(8), paid];
   const figures = [daysWorked, gross, deductions, bonus, net, returned, payouts] as const;
-  return [id, 'settlement', createdAt, deleted, toDate, paid, fromDate, ...figures, paidOn];
+  return paidOn ? [...start, fromDate, ...figures, paidOn] : [...start, fromDate, ...figures];
 }
 
-/** Checks shapes only, and with few calls: opening runs this for every record of the month. */
-export function fromRow(json: unknown, workerId: string, month: Month = ''): LedgerRecord {
-  const row = json as RecordRow;
-  const { 0: id, 2: updatedAt, 3: deleted, 4: date, 5: amount } = row;
-  const settlementId = row[6] ?? undefined;
-  check(
-    row.length === ROW_LENGTH[row[1]] &&
-      typeof id === 'string' &&
-      typeof updatedAt === 'string' &&
-      typeof deleted === 'boolean' &&
-      typeof amount === 'number' &&
-      (settlementId === undefined || typeof settlementId === 'string') &&
-      date.startsWith(month)
-  );
-  if (row.length === 15) return settlementFrom(row, workerId);
-  if (row.length === 7) {
-    const status = row[1];
-    return { id, workerId, date, status, wageRate: amount, settlementId, updatedAt, deleted };
-  }
-  const note = row[7] ?? undefined;
-  const batchId = row[8] ?? undefined;
-  check(isText(note ?? '') && isText(batchId ?? ''));
-  return {
-    id,
-    workerId,
-    date,
-    type: row[1],
-    amount,
-    note,
-    batchId,
-    settlementId,
-    updatedAt,
-    deleted,
-  };
-}
-
-function settlementFrom(row: SettlementRow, workerId: string): Settlement {
-  check(
-    typeof row[6] === 'string' && isText(row[14] ?? '') && row.slice(7, 14).every(Number.isFinite)
-  );
+export function settlementFrom(row: SettlementRow, workerId: string, month: Month): Settlement {
   return {
     id: row[0],
     workerId,
-    fromDate: row[6],
-    toDate: row[4],
-    daysWorked: row[7],
-    gross: row[8],
-    deductions: row[9],
-    bonus: row[10],
-    returned: row[12],
-    payouts: row[13],
-    net: row[11],
-    paid: row[5],
-    carryForward: row[11] - row[5],
-    paidOn: row[14] ?? undefined,
+    fromDate: row[5],
+    toDate: month + DAY_SUFFIXES[row[3]],
+    daysWorked: row[6],
+    gross: row[7],
+    deductions: row[8],
+    bonus: row[9],
+    returned: row[11],
+    payouts: row[12],
+    net: row[10],
+    paid: row[4],
+    carryForward: row[10] - row[4],
+    paidOn: row[13],
     createdAt: row[2],
-    deleted: row[3],
+    deleted: row[1] === 1,
   };
-}
-
-/** Also puts the fields in one order, so that equal ledgers give equal backups. */
-export function workerFrom(json: unknown): Worker {
-  const { id, name, phone, dailyWage, group, archived, createdAt, updatedAt, deleted } =
-    json as Worker;
-  check(
-    [id, name, phone ?? '', group ?? '', createdAt, updatedAt].every(isText) &&
-      Number.isInteger(dailyWage) &&
-      typeof archived === 'boolean' &&
-      typeof deleted === 'boolean'
-  );
-  return { id, name, phone, dailyWage, group, archived, createdAt, updatedAt, deleted };
-}
-
-function isText(value: unknown): boolean {
-  return typeof value === 'string';
 }

@@ -1,7 +1,8 @@
+import { balanceOf, sumOf, valueOf } from '~/ledger/balance';
 import type { RuleContext } from '~/ledger/context';
 import { monthOf, type Month } from '~/ledger/dates';
 import { damagedError, LedgerError } from '~/ledger/errors';
-import { compareShared } from '~/ledger/profile';
+import { mergeBooks } from '~/ledger/merge';
 import {
   dateOf,
   isSettlement,
@@ -12,24 +13,25 @@ import {
 } from '~/ledger/records';
 import { t } from '~/locales';
 
-import type { Disk, Writes } from './disk';
-import { keys } from './keys';
+import { readCutRecords } from './cutPages';
+import type { Disk } from './disk';
+import type { LedgerState } from './ledgerState';
 import { MonthCache, type MonthLocation } from './monthCache';
-import { monthsHolding, recordCount, storedMonths } from './monthIndex';
-import type { LedgerState } from './openLedger';
-import { pagesFor, writePages } from './pages';
-import { encodeRoot, forgetLastSync, roster, type Root } from './root';
-import { workerFrom } from './rows';
-import {
-  buildIndex,
-  encodeIndex,
-  latestSettlement,
-  updateIndex,
-  type WorkerIndex,
-} from './workerIndex';
+import { monthEntry, monthsHolding, storedMonths } from './monthIndex';
+import { outcomeOf, type Outcome } from './outcome';
+import { pagesFor } from './pages';
+import { forgetLastSync, type Root } from './root';
+import { workerFrom, workerRow } from './roster';
+import { buildIndex, latestSettlement, updateIndex, type WorkerIndex } from './workerIndex';
 
 /** A worker's whole history, without the records on damaged pages. */
-export type StoredBook = Book & { index: WorkerIndex; damagedMonths: Month[] };
+export type StoredBook = Book & {
+  index: WorkerIndex;
+  /** Never empty for a damaged worker: where the month is not known, it names them all. */
+  damagedMonths: Month[];
+  /** The stored balance, which damage to the records leaves as it was. */
+  balanceBefore?: number;
+};
 
 /** One action's view of the ledger. What it puts is saved together when it ends, or not at all. */
 export class Transaction {
@@ -40,7 +42,7 @@ export class Transaction {
   private readonly monthCache: MonthCache;
 
   constructor(
-    disk: Disk,
+    private readonly disk: Disk,
     private readonly state: LedgerState,
     readonly context: RuleContext
   ) {
@@ -70,13 +72,11 @@ export class Transaction {
 
   /** One read for many workers. Damage is recorded, not thrown. */
   async preload(indexes: WorkerIndex[], monthsOf: (index: WorkerIndex) => Month[]): Promise<void> {
-    await this.monthCache.load(indexes.flatMap((index) => locationsOf(index, monthsOf(index))));
-    for (const { worker, damaged } of indexes) {
-      // The saved index, since this action's changes to it will not be kept.
-      const saved = this.state.indexes.get(worker.id);
-      if (saved && !damaged && this.monthCache.damagedMonths(worker.id).length > 0) {
-        this.foundDamaged.set(worker.id, { ...saved, damaged: true });
-      }
+    const places = indexes.flatMap((index) => this.unread(index, monthsOf(index)));
+    if (places.length === 0) return;
+    await this.monthCache.load(places);
+    for (const { worker } of indexes) {
+      if (this.monthCache.damagedMonths(worker.id).length > 0) this.flagDamaged(worker.id);
     }
   }
 
@@ -92,14 +92,10 @@ export class Transaction {
 
   /** Adds records or replaces their earlier versions, which this action must have read. */
   async put(workerId: string, changed: LedgerRecord[]): Promise<void> {
-    await this.records(workerId, monthsOf(changed));
-    const before = this.monthCache.place(workerId, changed);
-    const index = updateIndex(
-      this.index(workerId),
-      this.monthCache.loaded(workerId),
-      before,
-      changed
-    );
+    await this.preload([this.index(workerId)], () => monthsOf(changed));
+    const before = this.index(workerId);
+    const { replaced, touched } = this.monthCache.place(workerId, changed);
+    const index = updateIndex(before, touched, replaced, changed);
     this.changed.set(workerId, index);
     if (changed.some(isSettlement)) {
       const lastMonth = monthsHolding(index.months, 'settlement').slice(-1);
@@ -109,57 +105,57 @@ export class Transaction {
 
   putWorker(worker: Worker): void {
     const index = this.find(worker.id) ? this.index(worker.id) : buildIndex(worker, new Map());
-    this.changed.set(worker.id, { ...index, worker: workerFrom(worker) });
+    this.changed.set(worker.id, { ...index, worker: workerFrom(workerRow(worker)) });
   }
 
   async readBook(workerId: string): Promise<StoredBook | undefined> {
-    const index = this.find(workerId);
-    if (!index) return undefined;
-    const months = storedMonths(index.months);
-    await this.preload([index], () => months);
-    const records = this.monthCache.records(workerId, months);
-    return {
-      index,
-      worker: index.worker,
-      records,
-      damagedMonths: this.monthCache.damagedMonths(workerId),
-    };
+    const known = this.find(workerId);
+    if (!known) return undefined;
+    const months = [
+      ...new Set([...storedMonths(known.months), ...(known.pagesFound?.keys() ?? [])]),
+    ];
+    await this.preload([known], () => months);
+    const records = this.monthCache.records(workerId, months.sort());
+    if (sumOf(records, valueOf) !== balanceOf(known)) this.flagDamaged(workerId);
+
+    const index = this.find(workerId)!;
+    let damagedMonths = this.monthCache.damagedMonths(workerId);
+    if (index.damaged && damagedMonths.length === 0)
+      damagedMonths = months.length > 0 ? months : [monthOf(this.context.today)];
+    const balanceBefore = index.totalsLost ? undefined : balanceOf(index);
+    return { index, worker: index.worker, records, damagedMonths, balanceBefore };
+  }
+
+  /** Every record of a damaged book that can still be read. */
+  async readSalvage({
+    index,
+    worker,
+    records,
+    damagedMonths,
+  }: StoredBook): Promise<LedgerRecord[]> {
+    const places = damagedMonths.map((month) => locationOf(index, month));
+    return consistent({
+      worker,
+      records: [...records, ...(await readCutRecords(this.disk, places))],
+    });
   }
 
   /** Call after `readBook`. Puts the changes and rebuilds the index, which clears any damage. */
   async putBook(worker: Worker, changed: LedgerRecord[]): Promise<void> {
-    const known = this.find(worker.id) ?? buildIndex(worker, new Map());
-    await this.monthCache.load(locationsOf(known, monthsOf(changed)));
-    this.monthCache.place(worker.id, changed);
-    if (known.damaged) this.root = forgetLastSync(this.root);
-    this.changed.set(worker.id, buildIndex(workerFrom(worker), this.monthCache.loaded(worker.id)));
+    const { id } = worker;
+    const known = this.find(id) ?? buildIndex(worker, new Map());
+    await this.monthCache.load(this.unread(known, monthsOf(changed)));
+    this.monthCache.place(id, changed);
+    if (known.damaged) {
+      const records = [...this.monthCache.loaded(id).values()].flat();
+      this.monthCache.place(id, consistent({ worker, records }));
+      this.root = forgetLastSync(this.root);
+    }
+    this.changed.set(id, buildIndex(workerFrom(workerRow(worker)), this.monthCache.loaded(id)));
   }
 
-  /** What to write, and the state once that is on disk. */
-  outcome(): { writes: Writes; state: LedgerState } {
-    const writes: Writes = new Map();
-    let { indexes, revision } = this.state;
-    let { root } = this;
-    if (this.changed.size > 0) indexes = new Map(indexes);
-    let rosterChanged = false;
-    for (const [workerId, index] of this.changed) {
-      this.monthCache.write(workerId, writes);
-      writes.set(keys.index(workerId), encodeIndex(index));
-      rosterChanged ||= indexes.get(workerId)?.worker !== index.worker;
-      indexes.set(workerId, index);
-    }
-    if (rosterChanged) {
-      const items = workersOf(this.state.indexes);
-      writePages(roster, { items, pages: pagesFor(items.length) }, workersOf(indexes), writes);
-      root = { ...root, workerCount: indexes.size };
-    }
-    if (root !== this.state.root) writes.set(keys.root, encodeRoot(root));
-    const [was, is] = [this.state.root.profile, root.profile];
-    if (this.changed.size > 0 || (is && (!was || compareShared(was, is) !== 0))) {
-      revision = this.context.newId();
-      writes.set(keys.revision, JSON.stringify(revision));
-    }
-    return { writes, state: { root, indexes, revision } };
+  outcome(): Outcome {
+    return outcomeOf(this.state, this.root, this.changed, this.monthCache);
   }
 
   private find(workerId: string): WorkerIndex | undefined {
@@ -169,23 +165,31 @@ export class Transaction {
       this.state.indexes.get(workerId)
     );
   }
+
+  private flagDamaged(workerId: string): void {
+    // The saved index, since this action's changes to it will not be kept.
+    const saved = this.state.indexes.get(workerId);
+    if (saved && !saved.damaged) this.foundDamaged.set(workerId, { ...saved, damaged: true });
+  }
+
+  private unread(index: WorkerIndex, months: Month[]): MonthLocation[] {
+    return months
+      .filter((month) => !this.monthCache.has(index.worker.id, month))
+      .map((month) => locationOf(index, month));
+  }
 }
 
-function locationsOf(
-  { worker, months: index, pagesFound }: WorkerIndex,
-  months: Month[]
-): MonthLocation[] {
-  return months.map((month) => {
-    if (pagesFound) return { workerId: worker.id, month, pages: pagesFound.get(month) ?? 0 };
-    const count = recordCount(index, month);
-    return { workerId: worker.id, month, pages: pagesFor(count), count };
-  });
+function locationOf({ worker, months, pagesFound }: WorkerIndex, month: Month): MonthLocation {
+  const { count, checksum } = monthEntry(months, month);
+  const pages = Math.max(pagesFor(count), pagesFound?.get(month) ?? 0);
+  return { workerId: worker.id, month, pages, checksum };
+}
+
+/** One version of each record, and no lock by a settlement that is lost. */
+function consistent(book: Book): LedgerRecord[] {
+  return mergeBooks(book, { ...book, records: [] }).records;
 }
 
 function monthsOf(records: LedgerRecord[]): Month[] {
   return [...new Set(records.map((record) => monthOf(dateOf(record))))];
-}
-
-function workersOf(indexes: Map<string, WorkerIndex>): Worker[] {
-  return [...indexes.values()].map(({ worker }) => worker);
 }

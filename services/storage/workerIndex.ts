@@ -6,16 +6,14 @@ import { recordedPaidOn } from '~/ledger/payments';
 import {
   isActiveLine,
   isActiveSettlement,
-  isSettlement,
   type Day,
   type LedgerRecord,
   type Settlement,
   type Worker,
 } from '~/ledger/records';
 
-import { check } from './decoding';
-import { indexEntry, storedMonths, type MonthIndex } from './monthIndex';
-import { fromRow, toRow, workerFrom } from './rows';
+import type { PageCounts } from './keys';
+import { NO_MONTHS, storedMonths, withRecords, type MonthIndex, type Months } from './monthIndex';
 
 /** What start-up needs of a worker. All but the worker can be worked out again from the months. */
 export type WorkerIndex = Account & {
@@ -25,18 +23,21 @@ export type WorkerIndex = Account & {
    * lines that they locked and the days that they were paid on.
    */
   spans: Record<Month, [first: Month, last: Month]>;
-  /** Set when the stored index and a month are both damaged: the totals then mean nothing. */
-  pagesFound?: Map<Month, number>;
+  /** Counts the actions that have changed this worker. */
+  version: number;
+  /** For a worker found damaged on opening: the pages that exist, whatever `months` says. */
+  pagesFound?: PageCounts;
+  /** Both copies of the totals are lost, so the balance before the damage cannot be told. */
+  totalsLost?: boolean;
 };
-
-export type Months = Map<Month, LedgerRecord[]>;
 
 // Keeps the index small. Any further ones are still flagged on their own page.
 const MAX_FLAGGED = 20;
 
 export function buildIndex(worker: Worker, months: Months): WorkerIndex {
   const records = [...months.values()].flat();
-  const blank = { worker, totals: NO_TOTALS, flagged: [], damaged: false, months: {}, spans: {} };
+  const account = { worker, totals: NO_TOTALS, flagged: [], damaged: false };
+  const blank = { ...account, months: NO_MONTHS, spans: {}, version: 0 };
   return {
     ...updateIndex(blank, months, [], records),
     lastSettlement: latestSettlement(records),
@@ -51,8 +52,7 @@ export function updateIndex(
   before: LedgerRecord[],
   after: LedgerRecord[]
 ): WorkerIndex {
-  const months = { ...index.months };
-  for (const [month, records] of touched) months[month] = indexEntry(records);
+  const months = withRecords(index.months, touched);
   const totals = updateTotals(index.totals, before, after);
   return { ...index, totals, months, spans: widenSpans(index.spans, after) };
 }
@@ -75,58 +75,16 @@ export function monthsForPeriod(
 ): Month[] {
   const [first, last] = [monthOf(from), monthOf(to)];
   const wanted =
-    first === last ? [first] : Object.keys(months).filter((one) => one >= first && one <= last);
+    first === last ? [first] : storedMonths(months).filter((one) => one >= first && one <= last);
   for (const month in spans) {
     const paidIn = spans[month][1];
     if (month > last || paidIn < first) continue;
     wanted.push(month);
     // Cash that a wrong clock dated in the future counts on its settlement's end date.
     if (paidIn < monthOf(today)) continue;
-    wanted.push(...Object.keys(months).filter((one) => one >= monthOf(today) && one <= paidIn));
+    wanted.push(...storedMonths(months).filter((one) => one >= monthOf(today) && one <= paidIn));
   }
   return [...new Set(wanted)];
-}
-
-export function encodeIndex({
-  worker,
-  totals,
-  lastSettlement,
-  flagged,
-  months,
-  spans,
-}: WorkerIndex): string {
-  const last = lastSettlement && toRow(lastSettlement);
-  return JSON.stringify({ worker, totals, last, flagged: flagged.map(toRow), months, spans });
-}
-
-type StoredIndex = Pick<WorkerIndex, 'worker' | 'totals' | 'months' | 'spans'> & {
-  last?: unknown;
-  flagged: unknown[];
-};
-
-export function decodeIndex(json: unknown, workerId: string): WorkerIndex {
-  const { worker, totals, last, flagged, months, spans } = json as StoredIndex;
-  check(
-    worker.id === workerId &&
-      Number.isInteger(totals.broughtForward) &&
-      Number.isInteger(totals.open) &&
-      months.constructor === Object &&
-      spans.constructor === Object
-  );
-  const settlementFrom = (row: unknown): Settlement => {
-    const record = fromRow(row, workerId);
-    check(isSettlement(record));
-    return record;
-  };
-  return {
-    worker: workerFrom(worker),
-    totals,
-    lastSettlement: last ? settlementFrom(last) : undefined,
-    flagged: flagged.map(settlementFrom),
-    damaged: false,
-    months,
-    spans,
-  };
 }
 
 function widenSpans(known: WorkerIndex['spans'], changed: LedgerRecord[]): WorkerIndex['spans'] {

@@ -96,7 +96,7 @@ describe('what is stored cannot be read', () => {
 
   test('a newer format is refused untouched', async () => {
     const { phone } = await workedWeek();
-    phone.store.values.set(keys.root, '{"format":2}');
+    phone.store.values.set(keys.root, '{"format":3}');
     const before = new Map(phone.store.values);
     await launch(phone);
     await tap('Try again');

@@ -60,11 +60,11 @@ test('opening reads no history', async () => {
   expect(phone.balance(ramu)).toBe(3653 * 50_000);
 });
 
-test("last week's report reads only the months since", async () => {
+test("last week's report reads only its own month", async () => {
   const phone = await tenYears.copy();
   const period = { from: '2026-08-24', to: '2026-08-30' };
   const report = () => phone.ledger.run((tx) => readReport(tx, period, undefined));
-  expect(await monthsRead(phone, report)).toEqual(['2026-08', '2026-09']);
+  expect(await monthsRead(phone, report)).toEqual(['2026-08']);
 });
 
 test('200 fast taps all count, in their order', async () => {

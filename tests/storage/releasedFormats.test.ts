@@ -1,6 +1,7 @@
 import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
 
+import type { Entry } from '~/ledger/records';
 import { MemoryStore } from '~/tests/support/memoryStore';
 import { Phone } from '~/tests/support/phone';
 
@@ -32,10 +33,16 @@ test.each(Object.entries(openers))('%s of format 1 opens whole', async (_, open)
   expect(phone.balance(idOf.Gopi)).toBe(40_000 - 30_000);
 
   const { workers, attendance, entries, settlements } = JSON.parse(fixture('backup-1.json'));
+  const newTypes: Record<string, string> = {
+    'Opening balance': 'openingOwed',
+    'Cash paid at the undone settlement of 4 Sep to 5 Sep 2026': 'payout',
+  };
   expect(JSON.parse(await phone.backup())).toMatchObject({
     workers,
     attendance,
-    entries,
+    entries: entries.map(({ note, ...entry }: Entry) =>
+      note ? { ...entry, ...(newTypes[note] ? { type: newTypes[note] } : { note }) } : entry
+    ),
     settlements,
   });
 

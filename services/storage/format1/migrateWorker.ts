@@ -1,0 +1,107 @@
+import { balanceOf, sumOf } from '~/ledger/balance';
+import type { Month } from '~/ledger/dates';
+import type { LedgerRecord, Worker } from '~/ledger/records';
+import { upgradeEntries } from '~/ledger/upgrade';
+import { storedChecksum } from '~/services/storage/checksum';
+import { decodeText } from '~/services/storage/decoding';
+import type { Disk } from '~/services/storage/disk';
+import { keys, type PageCounts } from '~/services/storage/keys';
+import { monthList } from '~/services/storage/monthCache';
+import { monthEntry, withChecksums, withDoubtfulMonths } from '~/services/storage/monthIndex';
+import { encodePage, isComplete, itemsOf, pageRequests } from '~/services/storage/pages';
+import { readStoredWorkers, writeIndex } from '~/services/storage/storedIndex';
+import { unknownWorker } from '~/services/storage/verifyWorker';
+import { buildIndex, type WorkerIndex } from '~/services/storage/workerIndex';
+
+import { decodeOldIndex, decodeOldPage, type OldIndex } from './values';
+
+export type Pair = [key: string, text: string];
+
+type Pages = ({ items: LedgerRecord[] } | undefined)[];
+
+/** The same key on every try, so that a stopped migration keeps one copy. */
+export function asideWrite(key: string, text: string): Pair {
+  return [keys.aside(key, 'format1'), text];
+}
+
+/** The pages first, as the old index is what they are checked against. Damaged pages stay. */
+export async function migrateWorker(
+  disk: Disk,
+  { id, listed, pagesFound }: { id: string; listed?: Worker; pagesFound: PageCounts },
+  write: (pairs: Pair[]) => Promise<void>
+): Promise<void> {
+  const [migrated] = await readStoredWorkers(disk, [id]);
+  if (migrated.control) return;
+  if (migrated.index) return write(indexWrites(migrated.index));
+
+  const [indexText] = await disk.readTexts([keys.index(id)]);
+  const old = decodeText(indexText, (text) => decodeOldIndex(text, id));
+  const worker = old?.worker ?? listed ?? unknownWorker(id);
+  const months = upgraded(worker, await readMonths(disk, id, pagesFound));
+
+  const pageWrites: Pair[] = [];
+  const checksums = new Map<Month, number>();
+  for (const [month, pages] of months) {
+    const list = monthList(id, month);
+    const own = pages.flatMap((page, at) => (page ? [encodePage(list, at, page.items)] : []));
+    checksums.set(
+      month,
+      sumOf(own, ([, text]) => storedChecksum(text))
+    );
+    pageWrites.push(...own);
+  }
+  await write(pageWrites);
+
+  const records = new Map([...months].map(([month, pages]) => [month, itemsOf(pages)]));
+  const built = buildIndex(worker, records);
+  const index = { ...built, months: withChecksums(built.months, checksums), version: 1 };
+  const incomplete = [...months.keys()].filter((month) => !isComplete(months.get(month)!));
+  if (old) return write(indexWrites(checkedAgainst(old, index, incomplete)));
+  // With no index of either format, opening finds the worker damaged.
+  if (incomplete.length > 0) return;
+  if (indexText !== null) await write([asideWrite(keys.index(id), indexText)]);
+  await write(indexWrites(index));
+}
+
+function indexWrites(index: WorkerIndex): Pair[] {
+  const writes = new Map<string, string>();
+  writeIndex(index, writes);
+  return [...writes];
+}
+
+/** Each page in either format. */
+async function readMonths(
+  disk: Disk,
+  workerId: string,
+  pagesFound: PageCounts
+): Promise<Map<Month, Pages>> {
+  const wanted = [...pagesFound].flatMap(([month, pages]) =>
+    pageRequests(monthList(workerId, month), pages).map((request) => ({ ...request, month }))
+  );
+  const texts = await disk.readTexts(wanted.map(({ key }) => key));
+  const months = new Map([...pagesFound.keys()].map((month): [Month, Pages] => [month, []]));
+  wanted.forEach(({ month, decode }, at) => {
+    const items = decodeText(texts[at], (text) => decodeOldPage(text, workerId, month));
+    months.get(month)!.push(items ? { items } : decodeText(texts[at], decode));
+  });
+  return months;
+}
+
+function upgraded(worker: Worker, months: Map<Month, Pages>): Map<Month, Pages> {
+  const records = upgradeEntries({ worker, records: itemsOf([...months.values()].flat()) });
+  let next = 0;
+  const refill = (pages: Pages): Pages =>
+    pages.map((page) => page && { items: records.slice(next, (next += page.items.length)) });
+  return new Map([...months].map(([month, pages]) => [month, refill(pages)]));
+}
+
+/** Where the records are not what the old index counted, the worker is damaged and stays so. */
+function checkedAgainst(old: OldIndex, index: WorkerIndex, incomplete: Month[]): WorkerIndex {
+  const miscounted = [...old.counts.keys()].filter(
+    (month) => monthEntry(index.months, month).count !== old.counts.get(month)
+  );
+  const doubtful = [...new Set([...incomplete, ...miscounted])];
+  const asCounted = { ...index, totals: old.totals };
+  if (doubtful.length === 0 && balanceOf(asCounted) === balanceOf(index)) return index;
+  return { ...asCounted, months: withDoubtfulMonths(index.months, doubtful), damaged: true };
+}

@@ -1,0 +1,106 @@
+import { regexes } from 'zod/mini';
+
+import type { Totals } from '~/ledger/balance';
+import { DAY_PATTERN, type Month } from '~/ledger/dates';
+import type { EntryType } from '~/ledger/entryTypes';
+import { MAX_AMOUNT, type LedgerRecord, type Status, type Worker } from '~/ledger/records';
+import { check, decodeText } from '~/services/storage/decoding';
+import { decodePart, type JournalPart, type Write } from '~/services/storage/journal';
+import type { Root } from '~/services/storage/root';
+
+// Decoders for what format 1 stored. It had no checksums, so they throw on an impossible value.
+
+export const REVISION_KEY = 'ledger/revision';
+
+export type OldIndex = { worker: Worker; totals: Totals; counts: Map<Month, number> };
+
+type Start = [id: string, kind: string, timestamp: string, deleted: boolean, date: string];
+type LineRow = [...Start, amount: number, lock: string | null, note?: string | null];
+type SettlementRow = [...Start, paid: number, fromDate: string, ...figures: number[]];
+
+const STATUSES = ['present', 'half', 'absent'];
+const ENTRY_TYPES = ['advance', 'meal', 'transport', 'other', 'bonus'];
+// A month's number was eight times its count of records, plus three bits.
+const COUNT_UNIT = 8;
+
+const isText = (value: unknown): value is string => typeof value === 'string';
+const isId = (value: unknown): boolean => isText(value) && /^[\w-]{1,64}$/.test(value);
+const isDay = (text: string): boolean => DAY_PATTERN.test(text) && regexes.date.test(text);
+const isTimestamp = (text: string): boolean => new Date(text).toISOString() === text;
+const isAmount = (amount: number): boolean =>
+  Number.isInteger(amount) && amount >= 1 && amount <= MAX_AMOUNT;
+
+export function decodeOldRoot(text: string): Root {
+  const { format, profile, workerCount, sync }: Root & { format: number } = JSON.parse(text);
+  check(format === 1 && Number.isInteger(workerCount) && typeof sync.queued === 'boolean');
+  check(profile === undefined || isText(profile.currency));
+  return { profile, workerCount, sync };
+}
+
+export function decodeOldRoster(text: string): Worker[] {
+  const workers: Worker[] = JSON.parse(text);
+  check(workers.length > 0);
+  return workers.map(checkedWorker);
+}
+
+export function decodeOldIndex(text: string, workerId: string): OldIndex {
+  const { worker, totals, months }: OldIndex & { months: Record<Month, number> } = JSON.parse(text);
+  check(worker.id === workerId && [totals.broughtForward, totals.open].every(Number.isInteger));
+  const counts = Object.entries(months).map(
+    ([month, entry]) => [month, Math.floor(entry / COUNT_UNIT)] as const
+  );
+  return { worker: checkedWorker(worker), totals, counts: new Map(counts) };
+}
+
+export function decodeOldPage(text: string, workerId: string, month: Month): LedgerRecord[] {
+  const rows: (LineRow | SettlementRow)[] = JSON.parse(text);
+  check(rows.length > 0);
+  return rows.map((row) => {
+    const [id, kind, timestamp, deleted, date] = row;
+    check(isId(id) && isTimestamp(timestamp) && typeof deleted === 'boolean');
+    check(isDay(date) && date.startsWith(month));
+    return kind === 'settlement'
+      ? settlementFrom(row as SettlementRow, workerId)
+      : lineFrom(row as LineRow, workerId);
+  });
+}
+
+/** The journal is read before the format is certain, as it may hold the root. */
+export function decodeEitherJournal(key: string, text: string): JournalPart {
+  return decodeText(text, () => decodePart(key, text)) ?? decodeOldJournal(text);
+}
+
+function decodeOldJournal(text: string): JournalPart {
+  const json: JournalPart | Write[] = JSON.parse(text);
+  const { before, pieces } = Array.isArray(json) ? { before: json, pieces: 0 } : json;
+  check(Number.isInteger(pieces) && before.length > 0);
+  check(before.every(([key, old]) => isText(key) && (old === null || isText(old))));
+  return { before, pieces };
+}
+
+function lineFrom(row: LineRow, workerId: string): LedgerRecord {
+  const [id, kind, updatedAt, deleted, date, amount, lock, note] = row;
+  check(isAmount(amount) && (lock === null || isId(lock)));
+  const line = { id, workerId, date, settlementId: lock ?? undefined, updatedAt, deleted };
+  if (row.length === 7 && STATUSES.includes(kind))
+    return { ...line, status: kind as Status, wageRate: amount };
+  check(row.length === 8 && ENTRY_TYPES.includes(kind) && isText(note ?? ''));
+  return { ...line, type: kind as EntryType, amount, note: note ?? undefined };
+}
+
+function settlementFrom(row: SettlementRow, workerId: string): LedgerRecord {
+  const [id, , createdAt, deleted, toDate, paid, fromDate, ...figures] = row;
+  const [daysWorked, gross, deductions, bonus, net] = figures;
+  check(figures.length === 5 && isDay(fromDate) && fromDate <= toDate);
+  check([paid, daysWorked * 2, gross, deductions, bonus, net].every(Number.isInteger));
+  const sums = { daysWorked, gross, deductions, bonus, returned: 0, payouts: 0, net, paid };
+  return { id, workerId, fromDate, toDate, ...sums, carryForward: net - paid, createdAt, deleted };
+}
+
+function checkedWorker(worker: Worker): Worker {
+  const { id, name, phone, dailyWage, group, archived, createdAt, updatedAt, deleted } = worker;
+  check(isId(id) && [name, phone ?? '', group ?? ''].every(isText) && isAmount(dailyWage));
+  check([createdAt, updatedAt].every(isTimestamp));
+  check(typeof archived === 'boolean' && typeof deleted === 'boolean');
+  return worker;
+}

@@ -1,0 +1,21 @@
+import type { Root } from './root';
+import type { WorkerIndex } from './workerIndex';
+
+export type LedgerState = {
+  root: Root;
+  /** In the roster's order. */
+  indexes: Map<string, WorkerIndex>;
+  /** Differs after every change to what a backup holds. */
+  revision: string;
+};
+
+export function ledgerState(root: Root, indexes: LedgerState['indexes']): LedgerState {
+  let changes = root.profileVersion ?? 0;
+  indexes.forEach(({ version }) => (changes += version));
+  return { root, indexes, revision: `${root.profile?.id ?? ''}/${changes}` };
+}
+
+/** True if a worker's records or the profile cannot be read. */
+export function isDamaged({ root, indexes }: LedgerState): boolean {
+  return [...indexes.values()].some(({ damaged }) => damaged || !root.profile);
+}

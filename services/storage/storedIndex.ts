@@ -1,0 +1,86 @@
+import { balanceOf } from '~/ledger/balance';
+import { monthOf, type Month } from '~/ledger/dates';
+import type { Settlement } from '~/ledger/records';
+
+import { parseChecked, withChecksum } from './checksum';
+import type { Disk, ReadRequest, Writes } from './disk';
+import { keys } from './keys';
+import { totalChecksum, type MonthIndex } from './monthIndex';
+import { workerFrom, workerRow, type WorkerRow } from './roster';
+import { settlementFrom, settlementRow, type SettlementRow } from './rows';
+import type { WorkerIndex } from './workerIndex';
+
+/**
+ * Stored apart from a worker's index and always written with it. If either is lost or stale, the
+ * other shows whether the pages are still all there.
+ */
+export type ControlTotals = [version: number, checksum: number, balance: number];
+
+/** Undefined for a value that is missing or damaged. */
+export type StoredWorker = { id: string; index?: WorkerIndex; control?: ControlTotals };
+
+type DatedSettlement = [month: Month, row: SettlementRow];
+type IndexRow = [
+  worker: WorkerRow,
+  version: number,
+  damaged: number,
+  broughtForward: number,
+  open: number,
+  months: MonthIndex,
+  spans: WorkerIndex['spans'],
+  last: DatedSettlement | 0,
+  flagged: DatedSettlement[],
+];
+
+export function controlTotalsOf(index: WorkerIndex): ControlTotals {
+  return [index.version, totalChecksum(index.months), balanceOf(index)];
+}
+
+export function writeIndex(index: WorkerIndex, writes: Writes): void {
+  const { worker, totals, lastSettlement } = index;
+  const row: IndexRow = [
+    workerRow(worker),
+    index.version,
+    +index.damaged,
+    totals.broughtForward,
+    totals.open,
+    index.months,
+    index.spans,
+    lastSettlement ? dated(lastSettlement) : 0,
+    index.flagged.map(dated),
+  ];
+  const [indexKey, controlKey] = [keys.index(worker.id), keys.control(worker.id)];
+  writes.set(indexKey, withChecksum(indexKey, row));
+  writes.set(controlKey, withChecksum(controlKey, controlTotalsOf(index)));
+}
+
+export async function readStoredWorkers(disk: Disk, ids: string[]): Promise<StoredWorker[]> {
+  const indexes = await disk.read(ids.map((id) => request(keys.index(id), indexFrom)));
+  const controls = await disk.read(
+    ids.map((id) => request(keys.control(id), (row: ControlTotals) => row))
+  );
+  return ids.map((id, at) => ({ id, index: indexes[at], control: controls[at] }));
+}
+
+function request<Row, Value>(key: string, from: (row: Row) => Value): ReadRequest<Value> {
+  return { key, decode: (text) => from(parseChecked<Row>(key, text)[1]) };
+}
+
+function dated(settlement: Settlement): DatedSettlement {
+  return [monthOf(settlement.toDate), settlementRow(settlement)];
+}
+
+function indexFrom(row: IndexRow): WorkerIndex {
+  const worker = workerFrom(row[0]);
+  const undated = (one: DatedSettlement): Settlement => settlementFrom(one[1], worker.id, one[0]);
+  return {
+    worker,
+    totals: { open: row[4], broughtForward: row[3] },
+    lastSettlement: row[7] ? undated(row[7]) : undefined,
+    flagged: row[8].map(undated),
+    damaged: row[2] === 1,
+    months: row[5],
+    spans: row[6],
+    version: row[1],
+  };
+}

@@ -1,0 +1,56 @@
+import type { Worker } from '~/ledger/records';
+import { t } from '~/locales';
+
+import type { Disk, Writes } from './disk';
+import type { PageCounts } from './keys';
+import { MonthCache } from './monthCache';
+import { withChecksums } from './monthIndex';
+import { controlTotalsOf, writeIndex, type StoredWorker } from './storedIndex';
+import { buildIndex, type WorkerIndex } from './workerIndex';
+
+/** The stored index, if it can be used without a look at the worker's pages. */
+export function trustedIndex({ index, control }: StoredWorker): WorkerIndex | undefined {
+  return index && !index.damaged && index.version === control?.[0] ? index : undefined;
+}
+
+/**
+ * Reads all of a worker's pages and holds them against the newer of the index and the control
+ * totals. If they agree, the other is repaired. If not, the worker is damaged.
+ */
+export async function verifyWorker(
+  disk: Disk,
+  stored: StoredWorker & { listed?: Worker; pagesFound: PageCounts },
+  repairs: Writes
+): Promise<WorkerIndex> {
+  const { id, index, control, listed, pagesFound } = stored;
+  const current = index && index.version >= (control?.[0] ?? 0) ? index : undefined;
+  const [version = 0, checksum, balance] = (current ? controlTotalsOf(current) : control) ?? [];
+
+  const monthCache = new MonthCache(disk);
+  await monthCache.load([...pagesFound].map(([month, pages]) => ({ workerId: id, month, pages })));
+  const worker = current?.worker ?? listed ?? index?.worker ?? unknownWorker(id);
+  const built = buildIndex(worker, monthCache.loaded(id));
+  const months = withChecksums(built.months, monthCache.write(id, new Map()));
+  const rebuilt = { ...built, months, version };
+  const found = controlTotalsOf(rebuilt);
+
+  if (found[1] === checksum && found[2] === balance && monthCache.damagedMonths(id).length === 0) {
+    if (!trustedIndex(stored)) writeIndex(rebuilt, repairs);
+    return rebuilt;
+  }
+  if (current) {
+    const flagged = { ...current, damaged: true, pagesFound };
+    if (!current.damaged) writeIndex(flagged, repairs);
+    return flagged;
+  }
+  // Nothing is written, so every opening finds this again.
+  const totals = { broughtForward: balance ?? 0, open: 0 };
+  return { ...rebuilt, totals, damaged: true, pagesFound, totalsLost: balance === undefined };
+}
+
+/** A placeholder for a worker whose two stored copies are lost. Any backup's version is newer. */
+export function unknownWorker(id: string): Worker {
+  const never = new Date(0).toISOString();
+  const dates = { createdAt: never, updatedAt: never };
+  return { id, name: t('worker.unknown'), dailyWage: 1, archived: true, deleted: false, ...dates };
+}
