@@ -1,9 +1,9 @@
+import { matchesName, type Name } from '~/tests/screens/inEnglish';
+
 import { ancestors, descendants, type Box } from './boxes';
 import { freeArea, type Condition, type KeyboardKind } from './phones';
 import { contains, intersect, overlaps, type Rect } from './rects';
 import { textOf } from './text';
-
-export type Name = string | RegExp;
 
 export const isField = (box: Box) => box.type === 'TextInput';
 export const isScroller = (box: Box) => box.type === 'RCTScrollView';
@@ -53,8 +53,7 @@ export class Layout {
 
   /** Controls by their label and texts by their words, in drawing order. */
   findAll(name: Name): Box[] {
-    const matches = (text?: string) =>
-      text !== undefined && (typeof name === 'string' ? text === name : name.test(text));
+    const matches = (text?: string) => text !== undefined && matchesName(name, text);
     const controls = this.controls.filter((box) => matches(labelOf(box)));
     const texts = this.texts.filter(
       (box) => matches(wording(box)) && !ancestors(box).some((one) => controls.includes(one))

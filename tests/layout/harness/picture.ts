@@ -2,6 +2,7 @@ import { execFileSync } from 'node:child_process';
 import { mkdirSync, writeFileSync } from 'node:fs';
 import { resolve } from 'node:path';
 
+import { currentLanguage } from '~/locales';
 import { launchOptions } from '~/tests/browser/chromium';
 
 import type { Box } from './boxes';
@@ -83,7 +84,9 @@ export function drawPictures(scene: string, layouts: Layout[]) {
     const phones = layouts
       .filter((layout) => layout.keyboard === keyboard)
       .sort((one, other) => one.textScale - other.textScale);
-    const name = `${scene} ${keyboard ?? ''}`.trim().replace(/[^\p{L}\p{M}\d]+/gu, '-');
+    const name = `${currentLanguage()} ${scene} ${keyboard ?? ''}`
+      .trim()
+      .replace(/[^\p{L}\p{M}\d]+/gu, '-');
     const path = resolve(FOLDER, name.slice(-100));
     const grid = `display: grid; gap: ${GAP}px; grid-template-columns: repeat(${PER_ROW}, max-content)`;
     const page = `<meta charset="utf-8"><body style="${grid}">${phones.map(drawPhone).join('')}`;

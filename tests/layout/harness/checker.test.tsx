@@ -5,7 +5,7 @@ import { Pressable, ScrollView, TextInput, View, type ViewStyle } from 'react-na
 
 import { Text } from '~/components/common/Text';
 
-import { layoutFaults, type Layout } from './harness';
+import { layoutFaults, type Layout } from '.';
 
 const Page = ({ children }: PropsWithChildren) => (
   <View style={{ flex: 1, paddingHorizontal: 16, paddingVertical: 48 }}>{children}</View>

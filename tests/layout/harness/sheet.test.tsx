@@ -11,7 +11,7 @@ import { SheetHost } from '~/components/shell/SheetHost';
 import { OverlayProvider, useOverlays } from '~/contexts/OverlayContext';
 import { tap } from '~/tests/screens/driver';
 
-import { checkLayout, layoutFaults } from './harness';
+import { checkLayout, layoutFaults } from '.';
 
 async function openSheet(body: ReactElement) {
   function Opener() {

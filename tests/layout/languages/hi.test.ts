@@ -1,0 +1,3 @@
+import { runAllScenesIn } from './allScenes';
+
+runAllScenesIn('hi');
