@@ -1,13 +1,14 @@
 import { readdirSync } from 'node:fs';
 
-import { beforeEach, describe, jest } from '@jest/globals';
+import { afterEach, beforeEach, describe, expect, jest } from '@jest/globals';
 
-import type { Language } from '~/locales';
+import { currentLanguage, type Language } from '~/locales';
 import { setPhoneLanguage } from '~/tests/screens/driver';
 
-/** Declares the tests of every scene file again. Jest loads a file once, so each language has its own. */
+/** Declares every scene's tests again. Jest loads a module once, so each language has a file. */
 export function runAllScenesIn(language: Language) {
   beforeEach(() => setPhoneLanguage(language));
+  afterEach(() => expect(currentLanguage()).toBe(language));
   const files = readdirSync('tests/layout').filter((file) => /\.test\.tsx?$/.test(file));
   describe.each(files)('%s', (file) => void jest.requireActual(`../${file}`));
 }
