@@ -6,20 +6,26 @@ import { LinkRow } from '~/components/common/LinkRow';
 import { Text } from '~/components/common/Text';
 import { openSettlement } from '~/components/settlements/openSettlement';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
+import { useWorkerLabel } from '~/hooks/workers/useWorkerLabel';
 import { balanceOf, type Account } from '~/ledger/balance';
 import { formatSettledPeriod } from '~/ledger/settlement';
 import { describeWorker } from '~/ledger/workers';
 import { t } from '~/locales';
 import { joinParts } from '~/locales/userText';
 
+// The title above has room for about this many characters.
+const LONG_NAME = 24;
+
 /** The rate and the balance, with any settlement that puts the balance in doubt. */
 export function WorkerSummary({ account }: { account: Account }): ReactElement {
   const { worker, flagged } = account;
+  const name = useWorkerLabel(worker);
   const money = useMoneyFormat();
   const balance = balanceOf(account);
   return (
     <>
       <TotalCard>
+        {name.length > LONG_NAME && <Text bold>{name}</Text>}
         <Text size="label">{joinParts([describeWorker(worker, money), worker.phone])}</Text>
         <Balance amount={balance} size={isLongAmount(balance) ? 'title' : 'total'} bold />
       </TotalCard>

@@ -16,6 +16,9 @@ import { MonthView } from './MonthView';
 import { OpenFigures } from './OpenFigures';
 import { WorkerSummary } from './WorkerSummary';
 
+// Below the summary. Drawing no more at once makes a year's records open as fast as a week's.
+const ROWS_IN_VIEW = 6;
+
 /** With `firstMonth` it opens on that month, unless a typed address gave something else. */
 type Props = { page: WorkerPage; firstMonth?: Month };
 
@@ -29,13 +32,23 @@ export function WorkerViews({ page, firstMonth }: Props): ReactElement {
   return (
     <RowList
       data={showsMonth ? [] : page.lines}
+      initialNumToRender={ROWS_IN_VIEW}
+      maxToRenderPerBatch={ROWS_IN_VIEW}
       keyExtractor={({ line }) => line.id}
       ListHeaderComponent={
         <View className="gap-2">
           <WorkerSummary account={page.account} />
           <ChipRow>
-            <Chip label={t('workers.records')} selected={!showsMonth} onPress={() => setShowsMonth(false)} />
-            <Chip label={t('month.title')} selected={showsMonth} onPress={() => setShowsMonth(true)} />
+            <Chip
+              label={t('workers.records')}
+              selected={!showsMonth}
+              onPress={() => setShowsMonth(false)}
+            />
+            <Chip
+              label={t('month.title')}
+              selected={showsMonth}
+              onPress={() => setShowsMonth(true)}
+            />
           </ChipRow>
           {showsMonth ? (
             <MonthView worker={worker} month={month} onChange={setMonth} />
