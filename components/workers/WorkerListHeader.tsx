@@ -11,19 +11,34 @@ import { OutstandingTotals } from './OutstandingTotals';
 
 export function WorkerListHeader({ list }: { list: WorkerList }): ReactElement {
   const { accounts, flaggedCount, search, filter, byDebt } = list;
-  const toggle = (wanted: WorkerFilter): void => list.setFilter(filter === wanted ? 'active' : wanted);
+  const toggle = (wanted: WorkerFilter): void =>
+    list.setFilter(filter === wanted ? 'active' : wanted);
   return (
     <View className="gap-2">
       <SearchBox value={search} onChangeText={list.setSearch} />
       {/* With the keyboard up, the totals would push the matches out of view. */}
       {search === '' && <OutstandingTotals accounts={accounts} />}
       {flaggedCount > 0 && <Notice kind="warning" text={plural('workers.flagged', flaggedCount)} />}
-      <ChipRow>
+      <ChipRow oneLine>
         {flaggedCount > 0 && (
-          <Chip icon="alert" label={t('workers.toCheck')} selected={filter === 'flagged'} onPress={() => toggle('flagged')} />
+          <Chip
+            icon="alert"
+            label={t('workers.toCheck')}
+            selected={filter === 'flagged'}
+            onPress={() => toggle('flagged')}
+          />
         )}
-        <Chip icon="sort" label={t('workers.byDebt')} selected={byDebt} onPress={() => list.setByDebt(!byDebt)} />
-        <Chip label={t('workers.archived')} selected={filter === 'archived'} onPress={() => toggle('archived')} />
+        <Chip
+          icon="sort"
+          label={t('workers.byDebt')}
+          selected={byDebt}
+          onPress={() => list.setByDebt(!byDebt)}
+        />
+        <Chip
+          label={t('workers.archived')}
+          selected={filter === 'archived'}
+          onPress={() => toggle('archived')}
+        />
       </ChipRow>
     </View>
   );

@@ -4,9 +4,9 @@ import { useMemo, useState, useSyncExternalStore } from 'react';
 import { useLedger, useLedgerState } from '~/contexts/LedgerContext';
 import { useLedgerQuery, type QueryResult } from '~/hooks/ledger/useLedgerQuery';
 import type { Account } from '~/ledger/balance';
+import type { Month } from '~/ledger/dates';
 import { byName } from '~/ledger/input/search';
 import type { Worker } from '~/ledger/records';
-import type { Month } from '~/ledger/dates';
 import type { WorkerMonth } from '~/ledger/workerMonth';
 import { readWorkerMonth, readWorkerPage, type WorkerPage } from '~/services/queries/workerPage';
 import type { LedgerState } from '~/services/storage/openLedger';
@@ -41,7 +41,8 @@ export function useDamagedWorkers(): Worker[] {
 }
 
 const isListed = ({ worker }: Account): boolean => !worker.deleted;
-const isDamaged = (account: Account): boolean => account.damaged && isListed(account);
+// A deleted worker's damage counts too, since it keeps their markers out of every backup.
+const isDamaged = ({ damaged }: Account): boolean => damaged;
 
 function useWorkersWhere(test: (account: Account) => boolean): Worker[] {
   const [select] = useState(() => workersWhere(test));

@@ -5,7 +5,9 @@ import { Button, ButtonRow } from '~/components/common/Button';
 import { EmptyMessage } from '~/components/common/EmptyState';
 import { IconButton } from '~/components/common/IconButton';
 import { Screen } from '~/components/common/Screen';
+import { ScrollContent } from '~/components/common/ScrollContent';
 import { useEntryForm } from '~/components/entries/useEntryForm';
+import { DamageNotice } from '~/components/workers/DamageNotice';
 import { WorkerViews } from '~/components/workers/WorkerViews';
 import { useLocale } from '~/contexts/LocaleContext';
 import { useToday } from '~/contexts/TodayContext';
@@ -19,7 +21,7 @@ export default function WorkerDetail(): ReactElement {
   const { id, month } = useLocalSearchParams<{ id: string; month?: string }>();
   const today = useToday();
   const openForm = useEntryForm();
-  const worker = useAccount(id)?.worker;
+  const { worker, damaged } = useAccount(id) ?? {};
   const labelOf = useWorkerLabeller();
   const { value: page, error } = useWorkerPage(id);
   const { making, share } = useWorkerExport(id);
@@ -53,13 +55,20 @@ export default function WorkerDetail(): ReactElement {
       />
     </ButtonRow>
   );
+  const problem = damaged ? (
+    <ScrollContent>
+      <DamageNotice workerId={id} />
+    </ScrollContent>
+  ) : (
+    <EmptyMessage text={error} />
+  );
   return (
     <Screen
       kind="page"
       title={worker ? labelOf(worker) : t('report.worker')}
       actions={actions}
       footer={footer}>
-      {page ? <WorkerViews page={page} firstMonth={month} /> : <EmptyMessage text={error} />}
+      {page ? <WorkerViews page={page} firstMonth={month} /> : problem}
     </Screen>
   );
 }
