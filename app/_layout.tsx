@@ -10,20 +10,23 @@ import { DoubleTapShield } from '~/components/shell/DoubleTapShield';
 import { RootStack } from '~/components/shell/RootStack';
 import { SheetHost } from '~/components/shell/SheetHost';
 import { ToastLifetime } from '~/components/shell/ToastLifetime';
+import { LocaleProvider } from '~/contexts/LocaleContext';
 
 export default function RootLayout(): ReactElement {
   return (
     <GestureHandlerRootView>
       <StatusBar style="dark" />
-      <AppProviders>
-        <DialogHost>
-          <SheetHost>
-            <RootStack />
-          </SheetHost>
-        </DialogHost>
-        <DoubleTapShield />
-        <ToastLifetime />
-      </AppProviders>
+      <LocaleProvider>
+        <AppProviders>
+          <DialogHost>
+            <SheetHost>
+              <RootStack />
+            </SheetHost>
+          </DialogHost>
+          <DoubleTapShield />
+          <ToastLifetime />
+        </AppProviders>
+      </LocaleProvider>
     </GestureHandlerRootView>
   );
 }

@@ -1,10 +1,14 @@
 import { t } from '~/locales';
 
 import { assertNotFuture, timestampAfter, type RuleContext } from './context';
+import type { EntryType, TypeIn } from './entryTypes';
 import { assertOpen, LedgerError } from './errors';
-import { isAdvance, MAX_AMOUNT, type Entry, type LedgerRecord } from './records';
+import { compareText } from './order';
+import { isEntry, isPeriodless, MAX_AMOUNT, type Entry, type LedgerRecord } from './records';
 
 export type EntryDraft = Pick<Entry, 'type' | 'amount' | 'date' | 'note'>;
+
+export type FormType = Exclude<EntryType, TypeIn<'opening' | 'payouts'>>;
 
 const ROUND_AMOUNTS = [10_000, 20_000, 50_000, 100_000];
 
@@ -28,24 +32,38 @@ export function editEntry(entry: Entry, draft: EntryDraft, context: RuleContext)
   return {
     ...entry,
     ...checked(draft, context),
+    // Wages paid must not turn into an advance, nor an opening balance into a bonus.
+    type: isPeriodless(entry) ? entry.type : draft.type,
     batchId: undefined,
     updatedAt: timestampAfter(entry.updatedAt, context),
   };
 }
 
-/** The same advance twice in a day is more often a slip than a second handout. */
-export function repeatsAdvance(draft: EntryDraft, records: LedgerRecord[]): boolean {
-  return (
-    draft.type === 'advance' &&
-    records.some(
-      (record) => isAdvance(record) && record.date === draft.date && record.amount === draft.amount
-    )
-  );
+/** The entries that were saved together and are still several, oldest batch first. */
+export function batchesOf(entries: Entry[]): Entry[][] {
+  const batches = new Map<string, Entry[]>();
+  for (const entry of entries) {
+    if (!entry.batchId) continue;
+    if (!batches.has(entry.batchId)) batches.set(entry.batchId, []);
+    batches.get(entry.batchId)?.push(entry);
+  }
+  return [...batches.values()]
+    .filter(({ length }) => length > 1)
+    .sort(([a], [b]) => compareText(a.updatedAt, b.updatedAt));
 }
 
-export function quickAmounts(lastAdvance: number | undefined): number[] {
-  const amounts = new Set([...(lastAdvance ? [lastAdvance] : []), ...ROUND_AMOUNTS]);
-  return [...amounts];
+/** Whatever their notes say. */
+export function isSameEntry(a: EntryDraft, b: EntryDraft): boolean {
+  return a.type === b.type && a.date === b.date && a.amount === b.amount;
+}
+
+/** The same entry twice in a day is more often a slip than a second handout. */
+export function isRepeat(draft: EntryDraft, records: LedgerRecord[]): boolean {
+  return records.some((one) => isEntry(one) && !one.deleted && isSameEntry(one, draft));
+}
+
+export function quickAmounts(last: number | undefined): number[] {
+  return [...new Set([...(last ? [last] : []), ...ROUND_AMOUNTS])];
 }
 
 /** How much of an advance is more than is due. A worker already in debt gets no such warning. */

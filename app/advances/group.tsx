@@ -1,8 +1,12 @@
+import { useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
 
-import { GroupAdvanceForm } from '~/components/advances/GroupAdvanceForm';
+import { GroupEntryForm } from '~/components/advances/GroupEntryForm';
+import { useLocale } from '~/contexts/LocaleContext';
 import { useDayParam } from '~/hooks/common/useDayParam';
 
-export default function GroupAdvance(): ReactElement {
-  return <GroupAdvanceForm date={useDayParam('date')} />;
+export default function GroupEntry(): ReactElement {
+  useLocale();
+  const { group } = useLocalSearchParams();
+  return <GroupEntryForm date={useDayParam('date')} group={group?.toString()} />;
 }

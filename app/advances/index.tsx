@@ -1,20 +1,34 @@
+import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 
 import { CashList } from '~/components/advances/CashList';
-import { groupAdvanceLink } from '~/components/advances/groupAdvanceLink';
-import { Button } from '~/components/common/Button';
+import { groupEntryLink } from '~/components/advances/groupEntryLink';
+import { Button, ButtonRow } from '~/components/common/Button';
 import { EmptyMessage } from '~/components/common/EmptyState';
 import { Screen } from '~/components/common/Screen';
+import { useLocale } from '~/contexts/LocaleContext';
 import { useToday } from '~/contexts/TodayContext';
 import { useCashBook } from '~/hooks/attendance/useDayBook';
 import { useDayParam } from '~/hooks/common/useDayParam';
 import { t } from '~/locales';
 
 export default function CashOut(): ReactElement {
+  useLocale();
   const today = useToday();
   const date = useDayParam('date');
   const { value: dayBook, error } = useCashBook(date);
-  const footer = <Button variant="outlined" {...groupAdvanceLink(date, today)} />;
+  const footer = (
+    <ButtonRow>
+      <Button grow variant="outlined" {...groupEntryLink(date, today)} />
+      <Button
+        grow
+        variant="outlined"
+        label={t('payDay.title')}
+        disabled={date > today}
+        onPress={() => router.navigate({ pathname: '/pay-day', params: { date } })}
+      />
+    </ButtonRow>
+  );
   return (
     <Screen kind="page" title={t('cash.title')} footer={footer}>
       {dayBook ? <CashList dayBook={dayBook} /> : <EmptyMessage text={error} />}

@@ -14,7 +14,13 @@ import { plural, t } from '~/locales';
 export function DayCashFigures({ date, rows }: { date: Day; rows: DayRow[] }): ReactElement {
   const today = useToday();
   const money = useMoneyFormat();
-  const { advanced, workersAdvanced, wagesPaid, out } = dayCash(rows);
+  const { advanced, workersAdvanced, wagesPaid, returned, out } = dayCash(rows);
+  const others = [
+    { label: t('report.wagesPaid'), amount: wagesPaid },
+    { label: t('type.returned'), amount: -returned },
+  ].filter(({ amount }) => amount !== 0);
+  // More can come back than went out.
+  const total = { label: t(out < 0 ? 'cash.in' : 'cash.out'), amount: Math.abs(out) };
   return (
     <>
       <Text size="label">
@@ -26,13 +32,13 @@ export function DayCashFigures({ date, rows }: { date: Day; rows: DayRow[] }): R
       <Text size={isLongAmount(advanced) ? 'title' : 'total'} tone="accent" bold>
         {formatMoney(advanced, money)}
       </Text>
-      {wagesPaid > 0 && (
+      {others.length > 0 && (
         <FigureGrid
           columns={2}
-          figures={[
-            { label: t('report.wagesPaid'), value: formatMoney(wagesPaid, money) },
-            { label: t('cash.out'), value: formatMoney(out, money) },
-          ]}
+          figures={[...others, total].map(({ label, amount }) => ({
+            label,
+            value: formatMoney(amount, money),
+          }))}
         />
       )}
     </>

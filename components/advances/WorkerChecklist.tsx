@@ -1,69 +1,84 @@
-import type { PropsWithChildren, ReactElement } from 'react';
+import { type PropsWithChildren, type ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { AccountBalance } from '~/components/common/Balance';
 import { CheckRow } from '~/components/common/CheckRow';
 import { Chip, ChipRow } from '~/components/common/Chip';
+import { Notice } from '~/components/common/Notice';
 import { RowList } from '~/components/common/ScrollContent';
 import { Text } from '~/components/common/Text';
-import { useAccountsById } from '~/hooks/workers/useAccounts';
+import { OnlyGroup } from '~/components/today/GroupFilter';
+import type { Checklist } from '~/hooks/entries/useChecklist';
+import { useWorkerLabeller } from '~/hooks/workers/useWorkerLabel';
 import { groupsOf, sameText } from '~/ledger/input/search';
 import type { Worker } from '~/ledger/records';
-import { nameWithGroup } from '~/ledger/workers';
 import { t } from '~/locales';
 
-type Props = PropsWithChildren<{
-  workers: Worker[];
-  ticked: ReadonlySet<string>;
-  onChange: (ticked: ReadonlySet<string>) => void;
-}>;
+type Props = { checklist: Checklist };
 
 /** Its children scroll with it, above the list. */
-export function WorkerChecklist({ workers, ticked, onChange, children }: Props): ReactElement {
-  const accounts = useAccountsById();
-  const readable = workers.filter(({ id }) => accounts.get(id)?.damaged === false);
-  const allTicked = (some: Worker[]): boolean => some.every(({ id }) => ticked.has(id));
-  const toggle = (some: Worker[]): void => {
-    const next = new Set(ticked);
-    const untick = allTicked(some);
-    for (const { id } of some) next[untick ? 'delete' : 'add'](id);
-    onChange(next);
+export function WorkerChecklist({ checklist, children }: PropsWithChildren<Props>): ReactElement {
+  const { listed, ticked, group, error, statusOf, toggle, clearGroup } = checklist;
+  const labelOf = useWorkerLabeller();
+  const renderRow = (worker: Worker): ReactElement => {
+    const status = statusOf(worker);
+    const mark = status && t(status === 'unmarked' ? 'group.unmarked' : `status.${status}`);
+    return (
+      <View className="mt-2">
+        <CheckRow
+          label={labelOf(worker)}
+          hint={mark}
+          checked={ticked.includes(worker)}
+          onPress={() => toggle([worker])}>
+          <View className="flex-1 flex-row flex-wrap items-center justify-between gap-x-2">
+            <Text className="max-w-full">{labelOf(worker)}</Text>
+            <Text size="label" tone="muted">
+              {mark}
+            </Text>
+          </View>
+        </CheckRow>
+      </View>
+    );
   };
-  const teams = [
-    { label: t('workers.all'), members: readable },
-    ...groupsOf(readable).map((label) => ({
-      label,
-      members: readable.filter(({ group }) => sameText(group, label)),
-    })),
-  ];
   return (
     <RowList
-      data={readable}
+      data={listed}
+      renderItem={({ item }) => renderRow(item)}
       ListHeaderComponent={
-        <View className="gap-4">
+        <View className="gap-2">
           {children}
-          <ChipRow>
-            {teams.map(({ label, members }, at) => (
-              <Chip
-                key={at}
-                label={label}
-                selected={allTicked(members)}
-                onPress={() => toggle(members)}
-              />
-            ))}
-          </ChipRow>
+          {group && <OnlyGroup group={group} onClear={clearGroup} />}
+          <TickChips checklist={checklist} />
+          {error && <Notice kind="error" text={error} />}
         </View>
       }
-      renderItem={({ item }) => (
-        <View className="mt-2">
-          <CheckRow label={item.name} checked={ticked.has(item.id)} onPress={() => toggle([item])}>
-            <View className="flex-1 flex-row flex-wrap items-center justify-between gap-x-2">
-              <Text className="max-w-full">{nameWithGroup(item)}</Text>
-              <AccountBalance account={accounts.get(item.id)!} size="label" />
-            </View>
-          </CheckRow>
-        </View>
-      )}
     />
+  );
+}
+
+function TickChips({ checklist }: Props): ReactElement {
+  const { listed, ticked, followsMarks, tickPresent, tickOnly, toggle } = checklist;
+  const everyone = !followsMarks && ticked.length > 0 && ticked.length === listed.length;
+  // After Present or All workers a group replaces the ticks; otherwise groups add up.
+  const byHand = !followsMarks && !everyone;
+  const groups = groupsOf(listed)
+    .map((name) => ({ name, members: listed.filter(({ group }) => sameText(group, name)) }))
+    .filter(({ members }) => members.length < listed.length);
+  return (
+    <ChipRow oneLine>
+      <Chip label={t('status.present')} selected={followsMarks} onPress={tickPresent} />
+      <Chip
+        label={t('workers.all')}
+        selected={everyone}
+        onPress={() => tickOnly(everyone ? [] : listed)}
+      />
+      {groups.map(({ name, members }) => (
+        <Chip
+          key={name}
+          label={name}
+          selected={byHand && members.every((worker) => ticked.includes(worker))}
+          onPress={() => (byHand ? toggle : tickOnly)(members)}
+        />
+      ))}
+    </ChipRow>
   );
 }

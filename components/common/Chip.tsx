@@ -46,7 +46,7 @@ export function Chip({ label, icon, ...props }: Props): ReactElement {
   return (
     <Touchable
       onLayout={reveal && measure}
-      className={`max-w-full flex-row items-center justify-center gap-1 rounded-full border px-3.5 ${variant}`}
+      className={`max-w-full flex-row items-center justify-center gap-1 rounded-full border ${icon ? 'px-2.5' : 'px-3.5'} ${variant}`}
       {...props}>
       {icon && <Icon name={icon} tone="accent" size={20} />}
       <Text

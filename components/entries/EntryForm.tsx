@@ -4,7 +4,6 @@ import { useWindowDimensions, View } from 'react-native';
 
 import { AccountBalance } from '~/components/common/Balance';
 import { Button } from '~/components/common/Button';
-import { Chip, ChipRow } from '~/components/common/Chip';
 import { SheetBody, SheetFrame } from '~/components/common/SheetFrame';
 import { AmountField } from '~/components/forms/FormField';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
@@ -13,8 +12,9 @@ import type { ActionResult } from '~/hooks/common/useAction';
 import { useZodForm } from '~/hooks/common/useZodForm';
 import { useEntryActions } from '~/hooks/entries/useEntryActions';
 import { useAccount } from '~/hooks/workers/useAccounts';
+import { useWorkerLabel } from '~/hooks/workers/useWorkerLabel';
 import { balanceOf, valueOf, type Account } from '~/ledger/balance';
-import { FORM_TYPES, type EntryType } from '~/ledger/entryTypes';
+import type { EntryType } from '~/ledger/entryTypes';
 import { ENTRY_RANGE, tryParseAmount } from '~/ledger/input/parseAmount';
 import { entrySchema } from '~/ledger/input/schemas';
 import { formatAmount } from '~/ledger/money';
@@ -24,9 +24,10 @@ import { t } from '~/locales';
 import { BalanceAfter } from './BalanceAfter';
 import { DateAndNote } from './DateAndNote';
 import { QuickAmounts } from './QuickAmounts';
+import { TypeChips } from './TypeChips';
 
-// Below this, two rows of types and a keyboard would push the quick amounts out of sight.
-const SHORT_SCREEN = 700;
+// Below this, the rows of types and a keyboard would push the quick amounts out of sight.
+const SHORT_SCREEN = 840;
 
 /** With `entry` it edits that one; otherwise it starts on `date` as `type`, or as an advance. */
 export type EntryFormProps = { worker: Worker; date: Day; entry?: Entry; type?: EntryType };
@@ -34,20 +35,21 @@ export type EntryFormProps = { worker: Worker; date: Day; entry?: Entry; type?: 
 export function EntryForm({ worker, date, entry, ...start }: EntryFormProps): ReactElement {
   const money = useMoneyFormat();
   const overlays = useOverlays();
+  const name = useWorkerLabel(worker);
   const actions = useEntryActions();
   // Once saved, the balance holds this entry: the sheet must not count it again as it slides away.
   const [accountAtSave, setAccountAtSave] = useState<Account>();
   const liveAccount = useAccount(worker.id);
   const account = accountAtSave ?? liveAccount;
   const short = useWindowDimensions().height < SHORT_SCREEN;
-  const { control, setValue, formState, submit, action } = useZodForm(entrySchema(money), {
+  const { control, formState, submit, action } = useZodForm(entrySchema(money), {
     type: entry?.type ?? start.type ?? 'advance',
     amount: entry ? formatAmount(entry.amount, money) : '',
     date,
     note: entry?.note ?? '',
   });
   const [type, typedAmount] = useWatch({ control, name: ['type', 'amount'] });
-  const isDirty = Boolean(formState.dirtyFields.amount || formState.dirtyFields.note);
+  const { isDirty } = formState;
   useEffect(() => overlays.changeSheet({ isDirty }), [isDirty, overlays]);
 
   const closeAfter = async (running: Promise<ActionResult>): Promise<void> => {
@@ -59,25 +61,14 @@ export function EntryForm({ worker, date, entry, ...start }: EntryFormProps): Re
   const save = (): Promise<void> =>
     closeAfter(
       submit((draft) =>
-        entry ? actions.change(worker, entry, draft) : actions.add([worker], draft)
+        entry ? actions.change(worker, entry, draft) : actions.add([worker], draft, date)
       )
     );
 
   return (
-    <SheetFrame
-      title={worker.name}
-      aside={account && <AccountBalance account={account} size="label" />}>
+    <SheetFrame title={name} aside={account && <AccountBalance account={account} size="label" />}>
       <SheetBody>
-        <ChipRow oneLine={short}>
-          {FORM_TYPES.map((one) => (
-            <Chip
-              key={one}
-              label={t(`type.${one}`)}
-              selected={one === type}
-              onPress={() => setValue('type', one)}
-            />
-          ))}
-        </ChipRow>
+        <TypeChips control={control} oneLine={short} />
         <AmountField
           control={control}
           name="amount"
@@ -87,13 +78,10 @@ export function EntryForm({ worker, date, entry, ...start }: EntryFormProps): Re
           selectTextOnFocus={entry !== undefined}
           onSubmitEditing={save}
         />
-        <QuickAmounts
-          workerId={worker.id}
-          onPick={(typed) => setValue('amount', typed, { shouldValidate: true })}
-        />
+        <QuickAmounts control={control} workerId={worker.id} />
         {account && !account.damaged && (
           <BalanceAfter
-            name={worker.name}
+            name={name}
             before={balanceOf(account) - (entry ? valueOf(entry) : 0)}
             type={type}
             amount={tryParseAmount(typedAmount, money, ENTRY_RANGE)}

@@ -1,8 +1,9 @@
 import type { ReactElement, ReactNode } from 'react';
-import { View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 
 import { Icon, type IconName } from '~/components/common/Icon';
 import { Text } from '~/components/common/Text';
+import { widestWord } from '~/components/common/textWidth';
 import { Touchable } from '~/components/common/Touchable';
 import type { Tone } from '~/constants/theme';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
@@ -14,6 +15,11 @@ import { nameOfLine } from '~/ledger/lines';
 import { formatSignedMoney } from '~/ledger/money';
 import { isEntry, type Line, type Status } from '~/ledger/records';
 import { t } from '~/locales';
+import { joinParts } from '~/locales/userText';
+
+const LOCK_WIDTH = 20;
+// Leaves the details under a short title room for their own words.
+const MIN_TITLE_WIDTH = 80;
 
 const STATUS_ICONS: Record<Status, [IconName, Tone]> = {
   present: ['check', 'green'],
@@ -40,7 +46,10 @@ type CardProps = {
 
 export function RecordCard(props: CardProps): ReactElement {
   const { icon, title, details, amount, locked, children, onPress } = props;
-  const detail = [...details, locked && t('lock.title')].filter(Boolean).join(' · ');
+  const detail = joinParts([...details, locked && t('lock.title')]);
+  const titleWidth =
+    Math.max(widestWord(title, 'body'), MIN_TITLE_WIDTH) * useWindowDimensions().fontScale +
+    (locked ? LOCK_WIDTH : 0);
   return (
     <Touchable
       onPress={onPress}
@@ -48,22 +57,25 @@ export function RecordCard(props: CardProps): ReactElement {
       <View className="h-9 w-9 items-center justify-center rounded-full bg-page">
         <Icon name={icon[0]} tone={icon[1]} />
       </View>
-      <View className="flex-1">
-        <View className="flex-row items-center gap-1">
-          <Text bold className="shrink">
-            {title}
-          </Text>
-          {locked && <Icon name="lock" tone="muted" size={16} />}
+      {/* The amount goes below a title that needs the whole line. */}
+      <View className="flex-1 flex-row flex-wrap items-center justify-end gap-x-2">
+        <View className="max-w-full grow" style={{ flexBasis: titleWidth }}>
+          <View className="flex-row items-center gap-1">
+            <Text bold className="shrink">
+              {title}
+            </Text>
+            {locked && <Icon name="lock" tone="muted" size={16} />}
+          </View>
+          {detail !== '' && (
+            <Text size="hint" tone="muted">
+              {detail}
+            </Text>
+          )}
         </View>
-        {detail !== '' && (
-          <Text size="hint" tone="muted">
-            {detail}
-          </Text>
-        )}
-      </View>
-      <View className="max-w-[60%] items-end">
-        <Text bold>{amount}</Text>
-        {children}
+        <View className="max-w-full items-end">
+          <Text bold>{amount}</Text>
+          {children}
+        </View>
       </View>
     </Touchable>
   );

@@ -1,17 +1,23 @@
 import type { ReactElement } from 'react';
+import { useController, useWatch } from 'react-hook-form';
 import { View } from 'react-native';
 
 import { Chip, ChipRow } from '~/components/common/Chip';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
-import { useLastAdvance } from '~/hooks/entries/useLastAdvance';
+import { useLastAmount } from '~/hooks/entries/useLastAmount';
 import { quickAmounts } from '~/ledger/entries';
 import { formatAmount, formatMoney } from '~/ledger/money';
 
-type Props = { workerId: string; onPick: (typed: string) => void };
+import type { EntryControl } from './DateAndNote';
 
-export function QuickAmounts({ workerId, onPick }: Props): ReactElement {
+/** With no `workerId` they are for several workers. */
+type Props = { control: EntryControl; workerId?: string };
+
+export function QuickAmounts({ control, workerId }: Props): ReactElement {
   const money = useMoneyFormat();
-  const last = useLastAdvance(workerId);
+  const type = useWatch({ control, name: 'type' });
+  const { onChange } = useController({ control, name: 'amount' }).field;
+  const last = useLastAmount(type, workerId);
   if (!last) return <View className="h-12" />;
   return (
     <ChipRow oneLine>
@@ -19,7 +25,7 @@ export function QuickAmounts({ workerId, onPick }: Props): ReactElement {
         <Chip
           key={amount}
           label={formatMoney(amount, money)}
-          onPress={() => onPick(formatAmount(amount, money))}
+          onPress={() => onChange(formatAmount(amount, money))}
         />
       ))}
     </ChipRow>

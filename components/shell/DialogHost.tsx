@@ -26,10 +26,13 @@ function Dialog({ title, message, buttons, dismiss, resolve }: PendingDialog): R
   return (
     <DialogLayer title={title} onDismiss={() => resolve(undefined)}>
       <DialogCard>
-        <Text role="heading" size="button" bold>
-          {title}
-        </Text>
-        <Text className="pb-2">{message}</Text>
+        {/* A long list of names must not push the answers out of sight. */}
+        <ScrollView tabIndex={0} className="shrink grow-0" contentContainerClassName="gap-2 pb-2">
+          <Text role="heading" size="button" bold>
+            {title}
+          </Text>
+          <Text>{message}</Text>
+        </ScrollView>
         {buttons.map(({ label, answer, variant }) => (
           <Button key={label} label={label} variant={variant} onPress={() => resolve(answer)} />
         ))}
@@ -48,11 +51,7 @@ function Dialog({ title, message, buttons, dismiss, resolve }: PendingDialog): R
 function DialogCard({ children }: PropsWithChildren): ReactElement {
   return (
     <View className="flex-1 items-center justify-center bg-black/50 px-4 py-12">
-      <ScrollView
-        className="w-full max-w-sm grow-0 rounded-2xl bg-page"
-        contentContainerClassName="gap-2 p-4">
-        {children}
-      </ScrollView>
+      <View className="w-full max-w-sm shrink gap-2 rounded-2xl bg-page p-4">{children}</View>
     </View>
   );
 }

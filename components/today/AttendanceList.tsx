@@ -10,8 +10,11 @@ import { t } from '~/locales';
 
 import { AttendanceRow } from './AttendanceRow';
 import { DayTotals } from './DayTotals';
+import { NobodyListed } from './NobodyListed';
 
-export function AttendanceList({ date, listed }: { date: Day; listed: Worker[] }): ReactElement {
+/** `workers` are those who match the search, archived ones too. */
+export function AttendanceList({ date, workers }: { date: Day; workers: Worker[] }): ReactElement {
+  const listed = workers.filter(({ archived }) => !archived);
   const { dayBook, error, retry } = useDayBook(date);
   const marking = useMarking(date);
   if (error) {
@@ -35,7 +38,7 @@ export function AttendanceList({ date, listed }: { date: Day; listed: Worker[] }
           onMarkAll={() => marking.markAll(listed)}
         />
       }
-      ListEmptyComponent={<EmptyState icon="account-search-outline" text={t('today.noMatch')} />}
+      ListEmptyComponent={<NobodyListed archived={workers} />}
     />
   );
 }

@@ -31,3 +31,17 @@ export function GroupFilter({ groups, current, onPick }: Props): ReactElement {
     </SheetFrame>
   );
 }
+
+export function OnlyGroup({
+  group,
+  onClear,
+}: {
+  group: string;
+  onClear: () => void;
+}): ReactElement {
+  return (
+    <ChipRow>
+      <Chip selected icon="close" label={t('today.only', { group })} onPress={onClear} />
+    </ChipRow>
+  );
+}

@@ -1,80 +1,118 @@
 import { useLedger } from '~/contexts/LedgerContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useOverlays } from '~/contexts/OverlayContext';
+import { useToday } from '~/contexts/TodayContext';
 import type { ActionResult } from '~/hooks/common/useAction';
-import { formatDay } from '~/ledger/dates';
-import type { EntryDraft } from '~/ledger/entries';
+import { useWorkerLabeller } from '~/hooks/workers/useWorkerLabel';
+import { isSameEntry, type EntryDraft } from '~/ledger/entries';
 import { assertOpen } from '~/ledger/errors';
 import { lineParams } from '~/ledger/lines';
-import { formatMoney } from '~/ledger/money';
-import type { Entry, Line, Worker } from '~/ledger/records';
+import type { Day, Entry, Line, Worker } from '~/ledger/records';
 import { plural, t } from '~/locales';
 import { addEntries, changeEntry, deleteLines, undoLineChange } from '~/services/actions/lines';
 import type { Undo } from '~/services/overlays/overlays';
-import { readRepeats } from '~/services/queries/lines';
+
+import { useRepeatCheck } from './useRepeatCheck';
 
 /** Tasks for `useAction`: each asks what it must, then saves and offers Undo. */
 export type EntryActions = {
-  add: (workers: Worker[], draft: EntryDraft) => Promise<ActionResult>;
+  /** `shownDay` is the day of the screen that the form was opened from. */
+  add: (workers: Worker[], draft: EntryDraft, shownDay: Day) => Promise<ActionResult>;
   change: (worker: Worker, entry: Entry, draft: EntryDraft) => Promise<ActionResult>;
   remove: (worker: Worker, line: Line) => Promise<ActionResult>;
+  /** Deletes those of the entries that are not locked. */
+  removeBatch: (entries: Entry[]) => Promise<ActionResult>;
 };
 
 export function useEntryActions(): EntryActions {
   const ledger = useLedger();
   const overlays = useOverlays();
   const money = useMoneyFormat();
+  const today = useToday();
+  const labelOf = useWorkerLabeller();
+  const checkRepeats = useRepeatCheck();
 
   const announce = (text: string, undo: Undo): ActionResult => {
     overlays.toast.set({ text, undo });
     return 'done';
   };
 
-  const allowRepeats = async (ids: string[], draft: EntryDraft): Promise<boolean> => {
-    const repeats = await ledger.run((tx) => readRepeats(tx, ids, draft));
-    if (repeats.length === 0) return true;
-    const message = plural('entry.repeat', repeats.length, {
-      names: repeats.map(({ name }) => name).join(', '),
-      amount: formatMoney(draft.amount, money),
-      day: formatDay(draft.date),
+  const askAndDelete = async (
+    lines: Line[],
+    texts: Record<'title' | 'message' | 'deleted' | 'restored', string>
+  ): Promise<ActionResult> => {
+    const yes = { label: t('action.delete'), variant: 'danger' } as const;
+    if (!(await overlays.confirm(texts.title, texts.message, yes))) return 'cancelled';
+    const removed = await deleteLines(ledger, lines);
+    return announce(texts.deleted, {
+      lines: removed.map((line) => ({ ...line, deleted: true })),
+      run: () => undoLineChange(ledger, ...removed),
+      doneText: texts.restored,
     });
-    return overlays.confirm(t('entry.repeatTitle'), message, { label: t('entry.repeatYes') });
   };
 
   return {
-    async add(workers, draft) {
-      const ids = workers.map(({ id }) => id);
-      if (!(await allowRepeats(ids, draft))) return 'cancelled';
-      const entries = await addEntries(ledger, ids, draft);
-      const params = lineParams(workers[0].name, entries[0], money);
-      return announce(plural('entry.saved', entries.length, params), {
+    async add(ticked, draft, shownDay) {
+      const workers = await checkRepeats(ticked, draft, t('entry.repeatYes'));
+      if (workers.length === 0) return 'cancelled';
+      const entries = await addEntries(
+        ledger,
+        workers.map(({ id }) => id),
+        draft
+      );
+      const params = lineParams(labelOf(workers[0]), entries[0], money);
+      // Past midnight the screen behind has moved on to today.
+      const onScreen = draft.date === shownDay && draft.date === today;
+      return announce(plural(onScreen ? 'entry.saved' : 'entry.savedOn', entries.length, params), {
         lines: entries,
         run: () => deleteLines(ledger, entries),
         doneText: plural('entry.removed', entries.length, params),
       });
     },
 
-    async change({ name }, entry, draft) {
+    async change(worker, entry, draft) {
+      if (!isSameEntry(entry, draft)) {
+        const allowed = await checkRepeats([worker], draft, t('entry.repeatKeep'));
+        if (allowed.length === 0) return 'cancelled';
+      } else if (entry.note === draft.note) {
+        return 'done';
+      }
       const earlier = await changeEntry(ledger, entry, draft);
-      const params = lineParams(name, { ...entry, ...draft }, money);
-      return announce(t('entry.changed', params), {
-        lines: [{ ...earlier, ...draft }],
+      const edited = { ...earlier, ...draft };
+      const key = draft.date === earlier.date ? 'entry.changed' : 'entry.changedOn';
+      return announce(t(key, lineParams(labelOf(worker), edited, money)), {
+        lines: [edited],
         run: () => undoLineChange(ledger, earlier),
-        doneText: t('entry.restored', lineParams(name, earlier, money)),
+        doneText: t('entry.restored', lineParams(labelOf(worker), earlier, money)),
       });
     },
 
-    async remove({ name }, line) {
+    async remove(worker, line) {
       assertOpen(line);
-      const params = lineParams(name, line, money);
-      const yes = { label: t('action.delete'), variant: 'danger' } as const;
-      const message = t('entry.deleteMessage', params);
-      if (!(await overlays.confirm(t('entry.deleteTitle'), message, yes))) return 'cancelled';
-      await deleteLines(ledger, [line]);
-      return announce(t('entry.deleted', params), {
-        lines: [{ ...line, deleted: true }],
-        run: () => undoLineChange(ledger, line),
-        doneText: t('entry.restored', params),
+      const params = lineParams(labelOf(worker), line, money);
+      return askAndDelete([line], {
+        title: t('entry.deleteTitle'),
+        message: t('entry.deleteMessage', params),
+        deleted: t('entry.deleted', params),
+        restored: t('entry.restored', params),
+      });
+    },
+
+    async removeBatch(entries) {
+      const open = entries.filter(({ settlementId }) => !settlementId);
+      if (open.length === 0) assertOpen(entries[0]);
+      const locked = entries.length - open.length;
+      const params = {
+        ...lineParams('', open[0], money),
+        workers: plural('count.workers', open.length),
+      };
+      const message = [t('batch.deleteMessage', params)];
+      if (locked > 0) message.push(plural('batch.locked', locked));
+      return askAndDelete(open, {
+        title: t('batch.deleteTitle'),
+        message: message.join('\n'),
+        deleted: t('batch.deleted', params),
+        restored: t('batch.restored', params),
       });
     },
   };

@@ -27,20 +27,28 @@ export function changeEntry(ledger: LedgerStore, entry: Entry, draft: EntryDraft
   });
 }
 
-/** All or nothing: one locked line keeps them all. */
-export function deleteLines(ledger: LedgerStore, lines: Line[]): Promise<void> {
+/** All or nothing: one locked line keeps them all. Returns them as they were, for an Undo. */
+export function deleteLines(ledger: LedgerStore, lines: Line[]): Promise<Line[]> {
   return ledger.run(async (tx) => {
     await preloadLines(tx, lines);
+    const removed: Line[] = [];
     for (const line of lines) {
       const current = await currentVersion(tx, line);
-      if (!current.deleted) await tx.put(line.workerId, [removeLine(current, tx.context)]);
+      if (current.deleted) continue;
+      await tx.put(line.workerId, [removeLine(current, tx.context)]);
+      removed.push(current);
     }
+    return removed;
   });
 }
 
-export function undoLineChange(ledger: LedgerStore, earlier: Line): Promise<void> {
+/** Puts these earlier versions back, all or nothing. */
+export function undoLineChange(ledger: LedgerStore, ...versions: Line[]): Promise<void> {
   return ledger.run(async (tx) => {
-    const current = await currentVersion(tx, earlier);
-    await tx.put(earlier.workerId, [revertLine(earlier, current, tx.context)]);
+    await preloadLines(tx, versions);
+    for (const earlier of versions) {
+      const current = await currentVersion(tx, earlier);
+      await tx.put(earlier.workerId, [revertLine(earlier, current, tx.context)]);
+    }
   });
 }

@@ -20,7 +20,7 @@ export type PendingDialog = DialogOptions<unknown> & { resolve: (answer: unknown
 export type Undo = {
   /** As the action left them. The toast goes when one of them changes. */
   lines: Line[];
-  run: () => Promise<void>;
+  run: () => Promise<unknown>;
   /** Names what was undone. */
   doneText: string;
 };

@@ -1,10 +1,8 @@
 import { monthOf } from '~/ledger/dates';
-import { repeatsAdvance, type EntryDraft } from '~/ledger/entries';
-import type { EntryType } from '~/ledger/entryTypes';
+import { isRepeat, type EntryDraft } from '~/ledger/entries';
 import { LedgerError } from '~/ledger/errors';
 import { isSameVersion } from '~/ledger/lines';
-import { byDate } from '~/ledger/order';
-import { identityOf, isEntry, isOpenLine, type Line, type Worker } from '~/ledger/records';
+import { identityOf, isOpenLine, type Line, type Worker } from '~/ledger/records';
 import { t } from '~/locales';
 import { monthsHolding, storedMonths } from '~/services/storage/monthIndex';
 import type { Transaction } from '~/services/storage/transaction';
@@ -47,21 +45,7 @@ export function preloadLines(tx: Transaction, lines: Line[]): Promise<void> {
   return tx.preload(indexes, () => months);
 }
 
-/** The amount of the last entry of this type that was saved for this worker alone. */
-export async function readLastAmount(
-  tx: Transaction,
-  workerId: string,
-  type: EntryType
-): Promise<number | undefined> {
-  const lastMonth = monthsHolding(tx.index(workerId).months, `single:${type}`).slice(-1);
-  const entries = (await tx.records(workerId, lastMonth)).filter(isEntry);
-  return entries
-    .filter((one) => !one.deleted && one.type === type && !one.batchId)
-    .sort(byDate)
-    .pop()?.amount;
-}
-
-/** Those of these workers who already have this very advance. */
+/** Those of these workers who already have this very entry. */
 export async function readRepeats(
   tx: Transaction,
   workerIds: string[],
@@ -72,5 +56,5 @@ export async function readRepeats(
   await tx.preload(indexes, () => months);
   return indexes
     .map(({ worker }) => worker)
-    .filter(({ id }) => repeatsAdvance(draft, tx.loaded(id, months)));
+    .filter(({ id }) => isRepeat(draft, tx.loaded(id, months)));
 }

@@ -6,10 +6,10 @@ import { t } from '~/locales';
 type Link = { label: string; disabled: boolean; onPress: () => void };
 
 /** What any button needs to open "Advance to several" for a day. */
-export function groupAdvanceLink(date: Day, today: Day): Link {
+export function groupEntryLink(date: Day, today: Day, group?: string): Link {
   return {
-    label: t('group.title'),
+    label: t('groupTitle.advance'),
     disabled: date > today,
-    onPress: () => router.navigate({ pathname: '/advances/group', params: { date } }),
+    onPress: () => router.navigate({ pathname: '/advances/group', params: { date, group } }),
   };
 }

@@ -1,0 +1,82 @@
+import type { ReactElement } from 'react';
+import { useWatch } from 'react-hook-form';
+
+import { Button } from '~/components/common/Button';
+import { FigureLine } from '~/components/common/Figures';
+import { Notice } from '~/components/common/Notice';
+import { Screen } from '~/components/common/Screen';
+import { DateAndNote } from '~/components/entries/DateAndNote';
+import { QuickAmounts } from '~/components/entries/QuickAmounts';
+import { TypeChips } from '~/components/entries/TypeChips';
+import { AmountField } from '~/components/forms/FormField';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
+import type { ActionResult } from '~/hooks/common/useAction';
+import { useDiscardGuard } from '~/hooks/common/useDiscardGuard';
+import { useZodForm } from '~/hooks/common/useZodForm';
+import { useChecklist } from '~/hooks/entries/useChecklist';
+import { useEntryActions } from '~/hooks/entries/useEntryActions';
+import type { FormType } from '~/ledger/entries';
+import { ENTRY_RANGE, tryParseAmount } from '~/ledger/input/parseAmount';
+import { entrySchema } from '~/ledger/input/schemas';
+import { formatMoney } from '~/ledger/money';
+import type { Day } from '~/ledger/records';
+import { plural, t } from '~/locales';
+
+import { WorkerChecklist } from './WorkerChecklist';
+
+/** The same entry for several workers. It starts on Today's date and group. */
+export function GroupEntryForm(start: { date: Day; group?: string }): ReactElement {
+  const money = useMoneyFormat();
+  const { add } = useEntryActions();
+  const { control, formState, submit } = useZodForm(entrySchema(money), {
+    type: 'advance',
+    amount: '',
+    date: start.date,
+    note: '',
+  });
+  const [type, typedAmount, date] = useWatch({ control, name: ['type', 'amount', 'date'] });
+  const checklist = useChecklist(date, start.group);
+  const { ticked } = checklist;
+  const each = tryParseAmount(typedAmount, money, ENTRY_RANGE) ?? 0;
+  const closeSaved = useDiscardGuard(formState.isDirty || ticked.length > 0);
+
+  const save = (): Promise<ActionResult> =>
+    submit(async (draft) => {
+      const result = ticked.length > 0 ? await add(ticked, draft, start.date) : 'cancelled';
+      if (result === 'done') closeSaved();
+      return result;
+    });
+
+  const footer = (
+    <>
+      {formState.isSubmitted && ticked.length === 0 && (
+        <Notice kind="error" text={t('group.nobody')} />
+      )}
+      <FigureLine
+        bold
+        label={t(`groupTotal.${type as FormType}`, {
+          workers: plural('count.workers', ticked.length),
+        })}
+        value={formatMoney(each * ticked.length, money)}
+      />
+      <Button label={t('action.save')} onPress={save} />
+    </>
+  );
+  return (
+    <Screen kind="form" title={t(`groupTitle.${type as FormType}`)} footer={footer}>
+      <WorkerChecklist checklist={checklist}>
+        <TypeChips control={control} oneLine />
+        <AmountField
+          control={control}
+          name="amount"
+          label={t('field.amount')}
+          labelInside
+          placeholder={t('group.each')}
+          typography={{ size: 'title', bold: true }}
+        />
+        <QuickAmounts control={control} />
+        <DateAndNote control={control} />
+      </WorkerChecklist>
+    </Screen>
+  );
+}

@@ -1,0 +1,49 @@
+import { useLedger } from '~/contexts/LedgerContext';
+import { useMoneyFormat } from '~/contexts/MoneyContext';
+import { useOverlays } from '~/contexts/OverlayContext';
+import { useWorkerLabeller } from '~/hooks/workers/useWorkerLabel';
+import { formatDay } from '~/ledger/dates';
+import type { EntryDraft } from '~/ledger/entries';
+import { formatMoney } from '~/ledger/money';
+import type { Worker } from '~/ledger/records';
+import { plural, t } from '~/locales';
+import { joinNames } from '~/locales/userText';
+import type { DialogButton } from '~/services/overlays/overlays';
+import { readRepeats } from '~/services/queries/lines';
+
+/** Resolves to those who are to get the entry: nobody, if the owner cancels. */
+type RepeatCheck = (workers: Worker[], draft: EntryDraft, yesLabel: string) => Promise<Worker[]>;
+
+/** Asks before an entry goes to workers who already have the same one that day. */
+export function useRepeatCheck(): RepeatCheck {
+  const ledger = useLedger();
+  const overlays = useOverlays();
+  const money = useMoneyFormat();
+  const labelOf = useWorkerLabeller();
+  return async (workers, draft, yesLabel) => {
+    const ids = workers.map(({ id }) => id);
+    const repeats = await ledger.run((tx) => readRepeats(tx, ids, draft));
+    if (repeats.length === 0) return workers;
+    const others = workers.filter(({ id }) => !repeats.some((one) => one.id === id));
+    const buttons: DialogButton<Worker[]>[] =
+      others.length > 0
+        ? [
+            { label: t('entry.repeatSkip'), answer: others },
+            { label: yesLabel, answer: workers, variant: 'outlined' },
+          ]
+        : [{ label: yesLabel, answer: workers }];
+    const isAdvance = draft.type === 'advance';
+    const answer = await overlays.ask({
+      title: t(isAdvance ? 'entry.repeatTitle' : 'entry.repeatOtherTitle'),
+      message: plural(isAdvance ? 'entry.repeat' : 'entry.repeatOther', repeats.length, {
+        names: joinNames(repeats.map(labelOf)),
+        what: t(`type.${draft.type}`),
+        amount: formatMoney(draft.amount, money),
+        day: formatDay(draft.date),
+      }),
+      buttons,
+      dismiss: t('action.cancel'),
+    });
+    return answer ?? [];
+  };
+}
