@@ -26,6 +26,7 @@ export function DateBar({
       <View className="flex-row items-center">
         <IconButton
           bare
+          repeatable
           icon="chevron-left"
           label={t('today.previous')}
           onPress={() => onChange(shiftDay(date, -1))}
@@ -41,6 +42,7 @@ export function DateBar({
         </DayPicker>
         <IconButton
           bare
+          repeatable
           icon="chevron-right"
           label={t('today.next')}
           disabled={date > today}

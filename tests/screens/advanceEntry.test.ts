@@ -1,6 +1,5 @@
 import { describe, expect, test } from '@jest/globals';
 
-import { device } from './device';
 import {
   control,
   doubleTap,
@@ -9,12 +8,11 @@ import {
   launch,
   longPress,
   pickDay,
-  restart,
   shown,
   swipe,
   tap,
 } from './driver';
-import { crew, newHand, workedWeek } from './scenes';
+import { crew, newHand, onDisk, settledWeek, workedWeek } from './scenes';
 
 describe('an advance from Today', () => {
   test("the ₹ button opens on Advance for the sheet's date, with a focused number pad", async () => {
@@ -75,6 +73,38 @@ describe('an advance from Today', () => {
     expect(shown()).toContain('| Owes ₹400 | ₹400 given today |');
   });
 
+  test("a debtor's advance shows the debt after it, with no warning", async () => {
+    const { phone } = await newHand();
+    await phone.hire('Birju', 50_000, -2_000_000);
+    await launch(phone);
+    await tap('Birju: Advance', '₹500');
+    expect(shown()).toContain('| After this: Owes ₹20,500 | Today |');
+  });
+
+  test('the message names a date that is not the day on screen', async () => {
+    await launch((await newHand()).phone);
+    await tap('Ramu: Advance', '₹200');
+    await pickDay('Date', '2026-09-02');
+    await tap('Save');
+    expect(shown()).toContain('| Advance ₹200 saved for Ramu on 2 Sep 2026 |');
+  });
+
+  test.each(['Meal', '₹200'])('leaving asks once %s is chosen', async (chip) => {
+    await launch((await newHand()).phone);
+    await tap('Ramu: Advance', chip, 'Cancel');
+    expect(shown()).toContain('| Leave without saving? |');
+  });
+
+  test('each type has its own last amount', async () => {
+    const { phone, ramu } = await workedWeek();
+    await phone.enter(ramu, 3500, { type: 'transport', date: '2026-07-01' });
+    await launch(phone);
+    await tap('Ramu: Advance', 'Transport');
+    expect(shown()).toContain('| Amount | ₹ | ₹35 | ₹100 |');
+    await tap('Bonus');
+    expect(shown()).toContain('| Amount | ₹ | ₹100 |');
+  });
+
   test('a double tap on Save records one, and the toast undoes it', async () => {
     await launch((await newHand()).phone);
     await tap('Ramu: Advance', '₹200');
@@ -107,6 +137,34 @@ describe('correcting an open entry', () => {
     expect(shown()).toContain('| Advance | Tue, 1 Sep | −₹800 |');
   });
 
+  test('an edit that makes a repeat asks first, and a new note does not', async () => {
+    const { phone, ramu } = await newHand();
+    await phone.enter(ramu, 20_000);
+    await phone.enter(ramu, 50_000, { note: 'seed' });
+    await launch(phone, `/workers/${ramu}`);
+    await tap(/seed/);
+    await tap('₹200', 'Save');
+    expect(shown()).toContain('Ramu already has an advance of ₹200 on 5 Sep 2026.');
+    await tap('Keep both', /seed/);
+    await fill({ Note: 'rice' });
+    await tap('Save');
+    expect(shown()).toContain('| Changed to Advance ₹200 for Ramu |');
+  });
+
+  test('wages kept at an undo can be corrected or deleted, and stay wages', async () => {
+    const { phone, ramu } = await settledWeek();
+    await phone.undo(ramu, true);
+    await launch(phone, '/advances');
+    await tap('Ramu');
+    expect(shown()).toContain('| Wages paid | Amount |');
+    expect(shown()).not.toContain('| Meal |');
+    await fill({ Amount: '1400' });
+    await tap('Save');
+    expect(shown()).toContain('| ₹0 | Wages paid | ₹1,400 | Total cash out | ₹1,400 |');
+    await tap('Ramu', 'Delete', 'Delete');
+    expect((await onDisk(phone)).balance(ramu)).toBe(150_000);
+  });
+
   test.each([
     ['the form', tap],
     ['a swipe', swipe],
@@ -120,39 +178,5 @@ describe('correcting an open entry', () => {
     expect(shown()).toContain('| ₹500 a day | To pay ₹2,300 |');
     await tap('Undo');
     expect(shown()).toContain('| ₹500 a day | To pay ₹1,500 |');
-  });
-});
-
-describe('one amount to several workers', () => {
-  test('takes a group and single workers, shows the total cash, and undoes as one', async () => {
-    await launch((await crew()).phone);
-    await tap('Advance to several');
-    await fill({ Amount: '300' });
-    await tap('Save');
-    expect(shown()).toContain('Tick at least one worker.');
-    await tap('Kiln');
-    expect(shown()).toContain('| Total cash for 2 workers | ₹600 |');
-    await tap('Sita');
-    await doubleTap('Save');
-    expect(shown()).toContain('| Advances today · 3 workers | ₹900 |');
-    await tap('Undo');
-    expect(shown()).toContain('| Advances today · 0 workers | ₹0 |');
-  });
-
-  test('saves for nobody when a write fails part way', async () => {
-    const { phone, kamla } = await crew();
-    await launch(phone, '/advances/group');
-    await fill({ Amount: '300' });
-    await tap('All workers');
-    device.store.beforeWrite = (key, value) => {
-      if (`${key}${value}`.includes(kamla)) throw new Error('disk is full');
-    };
-    await tap('Save');
-    expect(shown()).toContain('| Not saved |');
-    await tap('OK');
-    expect(shown()).toContain('| Total cash for 3 workers | ₹900 |');
-    delete device.store.beforeWrite;
-    await restart();
-    expect(shown()).toContain('| Advances today · 0 workers | ₹0 |');
   });
 });

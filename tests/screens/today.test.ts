@@ -1,9 +1,9 @@
 import { describe, expect, test } from '@jest/globals';
 import { fireEvent, screen } from 'expo-router/testing-library';
 
-import { changeWorker } from '~/services/actions/workers';
+import { addWorker, changeWorker } from '~/services/actions/workers';
 
-import { control, fill, launch, pickDay, setClock, shown, tap, wait } from './driver';
+import { control, doubleTap, fill, launch, pickDay, setClock, shown, tap, wait } from './driver';
 import { crew, newHand, onDisk, stallWrites, workedWeek } from './scenes';
 
 test('search ignores case and spaces, in any script, here and in Workers', async () => {
@@ -17,6 +17,49 @@ test('search ignores case and spaces, in any script, here and in Workers', async
   await fill({ Search: 'कम' });
   expect(shown()).toContain('| Archived | कमला |');
   expect(shown()).not.toMatch(/Bhola|Sita/);
+});
+
+test('a search that only an archived worker matches leads to that worker', async () => {
+  const { phone, sita } = await crew();
+  await changeWorker(phone.ledger, sita, { archived: true });
+  await launch(phone);
+  await tap('Search workers');
+  await fill({ Search: 'sit' });
+  expect(shown()).toContain('| 1 archived worker matches. Archived workers are not on Today. |');
+  await tap('Sita');
+  expect(control('Settle')).toBeOnTheScreen();
+});
+
+test('two Anils are told apart on the row, in the form and in its message', async () => {
+  const { phone } = await newHand();
+  for (const group of ['Kiln', 'Field']) {
+    const { id } = await addWorker(phone.ledger, { name: 'Anil', group, dailyWage: 100 }, 0);
+    await phone.enter(id, 10_000);
+  }
+  await launch(phone);
+  expect(shown()).toContain('| Anil (Kiln) | Owes ₹100 | ₹100 given today |');
+  await tap('Ramu: Present', 'Anil (Field): Advance');
+  expect(shown()).toContain('| Anil (Field) | Owes ₹100 | Advance |');
+  await tap('₹200', 'Save');
+  expect(shown()).toContain('| Advance ₹200 saved for Anil (Field) |');
+});
+
+test('a double tap marks once', async () => {
+  await launch((await crew()).phone);
+  await doubleTap('Bhola: Present');
+  expect(control('Bhola: Present')).toBeSelected();
+  await doubleTap('Mark all present');
+  expect(shown()).toContain('| Undo | Marked 2 workers present |');
+});
+
+test('Mark all present leaves out a worker who had not started, and says so', async () => {
+  const { phone, ramu } = await workedWeek();
+  await phone.mark(ramu, undefined, '2026-09-04');
+  await phone.hire('Sita');
+  await launch(phone);
+  await tap('Previous day', 'Mark all present');
+  expect(shown()).toContain('| Marked 1 worker present\nSita had not started, and is left out |');
+  expect(control('Sita: Present')).not.toBeSelected();
 });
 
 test('Mark all present fills the unmarked of the chosen group and says how many', async () => {
@@ -89,13 +132,24 @@ describe('the clock', () => {
     expect(shown()).toContain('| Ramu | To pay ₹1,000 |');
   });
 
+  test('left overnight on an old date, Today returns to today', async () => {
+    await launch((await workedWeek()).phone);
+    await tap('Previous day');
+    await setClock('2026-09-06T07:00');
+    await tap('Ramu: Present');
+    expect(shown()).toContain('| Sun, 6 Sep 2026 | Advances today');
+    expect(shown()).toContain('| Ramu | To pay ₹2,000 |');
+  });
+
   test('a form that is open at midnight keeps its text and its day', async () => {
     await launch((await newHand()).phone);
     await tap('Ramu: Advance');
     await fill({ Amount: '350' });
     await setClock('2026-09-06T00:00:00');
     expect(shown(control('Date'))).toBe('| 5 Sep |');
-    await tap('Save', 'Ramu');
+    await tap('Save');
+    expect(shown()).toContain('| Advance ₹350 saved for Ramu on 5 Sep 2026 |');
+    await tap('Ramu');
     expect(shown()).toContain('| Advance | Sat, 5 Sep | −₹350 |');
   });
 

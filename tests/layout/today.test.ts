@@ -1,0 +1,107 @@
+import { expect, test } from '@jest/globals';
+
+import { addEntries } from '~/services/actions/lines';
+import { changeWorker } from '~/services/actions/workers';
+import { fill, launch, swipe, tap } from '~/tests/screens/driver';
+import { Phone } from '~/tests/support/phone';
+
+import { checkLayout, type Layout } from './harness';
+import { LONG_NAME, longestLedger } from './ledgers';
+
+const NAMES = ['Arjun', 'Babulal', 'Bhola', 'Birju', 'Gopi', 'Lata', 'Meena', 'Mohan', 'Sunita'];
+
+/** Everyone owes over ₹1,50,000, and has had ₹300 today. */
+async function kiln(names = NAMES) {
+  const phone = await Phone.install();
+  const ids = [];
+  for (const name of names) ids.push(await phone.hire(name, 50_000, -15_000_000));
+  await addEntries(phone.ledger, ids, { type: 'advance', amount: 30_000, date: phone.today });
+  return { phone, ids };
+}
+
+const coversNoControl = (layout: Layout) => expect(layout.underToast()).toEqual([]);
+
+test('six-digit debts leave the keys on their line, and four workers in view', async () => {
+  await launch((await kiln()).phone);
+  await checkLayout('today debts', (layout) => {
+    const [name, key] = [layout.find('Arjun'), layout.find('Arjun: Present')];
+    expect(name.x + name.width).toBeLessThanOrEqual(key.x);
+    if (layout.phone.height < 740 || layout.textScale > 1) return;
+    expect(layout.countInView(/: Present$/)).toBeGreaterThanOrEqual(4);
+  });
+});
+
+test('no name breaks inside a word', async () => {
+  const names = ['Ramachandra', 'Mohammad Wasim', 'Venkatasubramanian', 'MANMOHAN', 'लक्ष्मीनारायण'];
+  await launch((await kiln(names)).phone);
+  await checkLayout('today names');
+  await tap(/^Advances today/);
+  await checkLayout('cash names');
+});
+
+test('the toast covers no control', async () => {
+  await launch((await longestLedger()).phone);
+  await tap(`${LONG_NAME}: Advance`, '₹500', 'Save');
+  await checkLayout('today toast', (layout) => {
+    coversNoControl(layout);
+    layout.expectInView('Undo', 'Search workers');
+  });
+  await tap(/^Advances today/);
+  await checkLayout('cash toast', coversNoControl);
+  await tap('Back', 'Workers');
+  await checkLayout('workers toast', coversNoControl);
+});
+
+test('another day, the filter and a search for an archived worker', async () => {
+  const { phone, ramu } = await longestLedger();
+  await changeWorker(phone.ledger, ramu, { archived: true });
+  await launch(phone);
+  await tap('Previous day');
+  await checkLayout('today other day');
+  await tap('Go to today', 'Filter by group');
+  await checkLayout('today filter');
+  await tap('Cancel', 'Search workers');
+  await fill({ Search: 'ramu' });
+  await checkLayout('today archived');
+});
+
+test('the entry sheet keeps the amount and Save in view', async () => {
+  await launch((await longestLedger()).phone);
+  await tap(`${LONG_NAME}: Advance`, '₹2,000');
+  await checkLayout('entry new', (layout) => {
+    layout.expectInView('Save');
+    if (layout.keyboard !== 'letters') layout.expectInView('Amount');
+  });
+  await tap('Save');
+  await checkLayout('entry repeat', (layout) => layout.expectInView('Add another', 'Cancel'));
+  await tap('Cancel', 'Cancel');
+  await checkLayout('entry discard');
+  await tap('Discard', /^Advances today/, 'Ramu');
+  await checkLayout('entry edit', (layout) => layout.expectInView('Save', 'Delete'));
+});
+
+test('an entry for several, and its warning with forty names', async () => {
+  const names = Array.from({ length: 40 }, (_, at) => `${NAMES[at % NAMES.length]} ${at}`);
+  const { phone } = await kiln(names);
+  await phone.hire(LONG_NAME);
+  await launch(phone);
+  await tap('Advance to several', '₹300', 'All workers');
+  await checkLayout('several', (layout) => layout.expectInView('Save'));
+  await tap('Save');
+  await checkLayout('several repeat', (layout) =>
+    layout.expectInView('Skip those who have it', 'Add another', 'Cancel')
+  );
+  await tap('Cancel', 'Cash returned');
+  await checkLayout('several returned');
+});
+
+test('the cash page with every kind of row', async () => {
+  const { phone, ids } = await kiln(NAMES.slice(0, 3));
+  await phone.settle(ids[0], { paid: 100_000 });
+  await phone.enter(ids[1], 10_000_000, { type: 'returned' });
+  await launch(phone, '/advances');
+  await swipe('Bhola');
+  await checkLayout('cash kinds');
+  await tap('Advance ₹300 each');
+  await checkLayout('cash delete batch');
+});

@@ -1,0 +1,76 @@
+import { expect, test } from '@jest/globals';
+
+import { addEntries } from '~/services/actions/lines';
+
+import { fill, launch, shown, swipe, tap } from './driver';
+import { crew, onDisk } from './scenes';
+
+test("cash returned lowers the debt and comes off the day's cash out", async () => {
+  const { phone, sita } = await crew();
+  await phone.hire('Birju', 50_000, -500_000);
+  await phone.enter(sita, 300_000);
+  await launch(phone);
+  await tap('Birju: Advance', 'Cash returned');
+  await fill({ Amount: '2000' });
+  expect(shown()).toContain('| After this: Owes ₹3,000 |');
+  await tap('Save');
+  const totals = '| ₹3,000 | Cash returned | −₹2,000 | Total cash out | ₹1,000 |';
+  expect(shown()).toContain(totals);
+  await tap(/^Advances today/);
+  expect(shown()).toContain(`${totals} Sita | Field | ₹3,000 | Birju | Cash returned | −₹2,000 |`);
+
+  await swipe('Sita');
+  await tap('Delete', 'Delete');
+  expect(shown()).toContain('| ₹0 | Cash returned | −₹2,000 | Total cash in | ₹2,000 | Birju |');
+});
+
+async function mealForAll() {
+  const { phone, ...ids } = await crew();
+  await addEntries(phone.ledger, Object.values(ids), {
+    type: 'meal',
+    amount: 4000,
+    date: phone.today,
+  });
+  const balances = async () => {
+    const saved = await onDisk(phone);
+    return Object.values(ids).map((id) => saved.balance(id));
+  };
+  return { phone, ...ids, balances };
+}
+
+test('entries saved together are deleted together, and Undo brings them back', async () => {
+  const { phone, balances } = await mealForAll();
+  await launch(phone, '/advances');
+  expect(shown()).toContain('| Saved together | Meal ₹40 each | 3 workers | ₹120 | Delete all |');
+  await tap('Meal ₹40 each');
+  expect(shown()).toContain('Meal ₹40 on 5 Sep 2026 will be taken off for 3 workers.');
+  await tap('Delete');
+  expect(await balances()).toEqual([0, 0, 0]);
+  await tap('Undo');
+  expect(await balances()).toEqual([-4000, -4000, -4000]);
+  expect(shown()).toContain('| Meal ₹40 each | 3 workers |');
+});
+
+test('deleting a batch leaves what is settled', async () => {
+  const { phone, bhola, balances } = await mealForAll();
+  await phone.settle(bhola);
+  await launch(phone, '/advances');
+  await tap('Meal ₹40 each');
+  expect(shown()).toContain('for 2 workers.\n1 more is settled, and stays.');
+  await tap('Delete');
+  expect(await balances()).toEqual([-4000, 0, 0]);
+});
+
+test('a batch that is all settled explains its lock', async () => {
+  const { phone, bhola, sita, kamla } = await mealForAll();
+  for (const id of [bhola, sita, kamla]) await phone.settle(id);
+  await launch(phone, '/advances');
+  await tap('Meal ₹40 each');
+  expect(shown()).toContain('| Locked | The settlement with Bhola');
+});
+
+test('it opens Pay day for its own date', async () => {
+  await launch((await crew()).phone, '/advances?date=2026-09-03');
+  await tap('Pay day');
+  expect(shown()).toContain('| Up to Thu, 3 Sep |');
+});
