@@ -7,7 +7,7 @@ import { t } from '~/locales';
 import { goBack } from '~/services/navigation';
 
 import { IconButton } from './IconButton';
-import { Text } from './Text';
+import { ScreenTitle } from './ScreenTitle';
 import { ToastBar } from './ToastBar';
 
 type Props = PropsWithChildren<{
@@ -36,14 +36,7 @@ export function Screen({ title, kind, actions, footer, children }: Props): React
               onPress={goBack}
             />
           )}
-          <Text
-            role="heading"
-            size={title.length > 18 ? 'button' : 'title'}
-            bold
-            numberOfLines={2}
-            className="flex-1">
-            {title}
-          </Text>
+          <ScreenTitle text={title} buttons={Number(hasExit) + (actions ? 2 : 0)} />
           {actions}
         </View>
         <View className="flex-1">{children}</View>

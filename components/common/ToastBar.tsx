@@ -35,7 +35,12 @@ function Bar({ toast }: { toast: Toast }): ReactElement {
           <Text bold>{t('action.undo')}</Text>
         </Touchable>
       )}
-      <Text role="status" size="label" tone="page" className={`flex-1 ${toast.undo ? '' : 'pl-2'}`}>
+      <Text
+        role="status"
+        size="label"
+        tone="page"
+        numberOfLines={4}
+        className={`flex-1 ${toast.undo ? '' : 'pl-2'}`}>
         {toast.text}
       </Text>
       <Touchable

@@ -59,7 +59,7 @@ export function RecordCard(props: CardProps): ReactElement {
       </View>
       {/* The amount goes below a title that needs the whole line. */}
       <View className="flex-1 flex-row flex-wrap items-center justify-end gap-x-2">
-        <View className="max-w-full grow" style={{ flexBasis: titleWidth }}>
+        <View className="shrink grow" style={{ flexBasis: titleWidth }}>
           <View className="flex-row items-center gap-1">
             <Text bold className="shrink">
               {title}

@@ -1,8 +1,8 @@
 import { useCallback } from 'react';
 
+import { useDaySheet } from '~/components/workers/useDaySheet';
 import { useOverlays } from '~/contexts/OverlayContext';
 import { useAction } from '~/hooks/common/useAction';
-import { useEntryActions } from '~/hooks/entries/useEntryActions';
 import { assertOpen } from '~/ledger/errors';
 import { isEntry, type Line, type Worker } from '~/ledger/records';
 
@@ -15,15 +15,15 @@ export function useEntryForm(): OpenEntryForm {
   return useCallback((props) => overlays.openSheet(<EntryForm {...props} />), [overlays]);
 }
 
-/** A tap edits an open entry, offers to remove an open day, and explains a lock. */
+/** A tap opens the sheet of an open entry or day, and explains a lock. */
 export function useLineTap(): (worker: Worker, line: Line) => void {
   const { run } = useAction();
   const openForm = useEntryForm();
-  const { remove } = useEntryActions();
+  const openDay = useDaySheet();
   return (worker, line) =>
     run(async () => {
       assertOpen(line);
       if (isEntry(line)) openForm({ worker, date: line.date, entry: line });
-      else await remove(worker, line);
+      else openDay(worker, { date: line.date, mark: line });
     });
 }

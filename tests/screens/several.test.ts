@@ -1,9 +1,10 @@
 import { describe, expect, test } from '@jest/globals';
+import { fireEvent, screen } from 'expo-router/testing-library';
 
 import { addEntries } from '~/services/actions/lines';
 
 import { device } from './device';
-import { control, doubleTap, fill, launch, pickDay, restart, shown, tap } from './driver';
+import { control, doubleTap, fill, happen, launch, pickDay, restart, shown, tap } from './driver';
 import { crew, onDisk } from './scenes';
 
 /** Yesterday all three were present and ate for ₹40. Today Sita is absent and कमला on a half day. */
@@ -19,10 +20,15 @@ async function fedCrew() {
   return scene;
 }
 
+/** The chip, since the rows of those present have the word too. */
+const tickPresent = () =>
+  happen(() => fireEvent.press(screen.getByRole('button', { name: 'Present' })));
+
 test("yesterday's meal again for those present is five taps", async () => {
   const { phone, bhola, sita, kamla } = await fedCrew();
   await launch(phone);
-  await tap('Advance to several', 'Meal', '₹40', 'Present');
+  await tap('Advance to several', 'Meal', '₹40');
+  await tickPresent();
   expect(shown()).toContain('| Meal for several |');
   expect(shown()).toContain(
     '| Bhola | Present | Sita | Absent | कमला | Half day | Meals for 2 workers | ₹80 |'
@@ -35,7 +41,8 @@ test("yesterday's meal again for those present is five taps", async () => {
 
 test('Present replaces other ticks and follows the date', async () => {
   await launch((await fedCrew()).phone);
-  await tap('Advance to several', '₹100', 'All workers', 'Present');
+  await tap('Advance to several', '₹100', 'All workers');
+  await tickPresent();
   expect(control('Sita')).not.toBeChecked();
   await pickDay('Date', '2026-09-04');
   await tap('Save');
@@ -69,8 +76,9 @@ test.each([
   ['Add another', 'Meal ₹40 each saved for 3 workers'],
 ])('the repeat warning offers "%s"', async (answer, message) => {
   await launch((await fedCrew()).phone);
-  await tap('Advance to several', 'Meal', '₹40', 'Present', 'Save');
-  await tap('Advance to several', 'Meal', '₹40', 'All workers', 'Save');
+  await tap('Advance to several', 'Meal', '₹40');
+  await tickPresent();
+  await tap('Save', 'Advance to several', 'Meal', '₹40', 'All workers', 'Save');
   expect(shown()).toContain('2 of these workers already have Meal ₹40 on 5 Sep 2026: Bhola, कमला.');
   await tap(answer);
   expect(shown()).toContain(`| ${message} |`);
