@@ -1,7 +1,6 @@
 import { useLocales } from 'expo-localization';
 import {
   createContext,
-  use,
   useCallback,
   useEffect,
   useMemo,
@@ -14,9 +13,11 @@ import { setCurrentLanguage, type Language } from '~/locales';
 import { loadLanguage, saveLanguage } from '~/services/language';
 import { setPageLanguage } from '~/services/pageLanguage';
 
+import { useRequiredContext } from './useRequiredContext';
+
 type Locale = { language: Language; chooseLanguage: (language: Language) => Promise<void> };
 
-const LocaleContext = createContext<Locale>({ language: 'en', chooseLanguage: saveLanguage });
+const LocaleContext = createContext<Locale | undefined>(undefined);
 
 /** Shows its children once the language is known. */
 export function LocaleProvider({ children }: PropsWithChildren): ReactElement | null {
@@ -45,5 +46,5 @@ export function LocaleProvider({ children }: PropsWithChildren): ReactElement | 
 
 /** Redraws its caller when the language changes, so each route and memoised row calls it. */
 export function useLocale(): Locale {
-  return use(LocaleContext);
+  return useRequiredContext(LocaleContext);
 }

@@ -1,6 +1,8 @@
 import { expect, jest } from '@jest/globals';
 import { act, fireEvent, renderRouter, screen, within } from 'expo-router/testing-library';
 import { ScrollView } from 'react-native';
+import type { PanGesture } from 'react-native-gesture-handler';
+import { fireGestureHandler } from 'react-native-gesture-handler/jest-utils';
 import type { ReactTestInstance } from 'react-test-renderer';
 
 import { dayOf, parseDay } from '~/ledger/dates';
@@ -118,8 +120,10 @@ export async function longPress(name: string) {
 }
 
 export async function swipe(name: string) {
-  fireEvent(control(name), 'swipeableOpenStartDrag');
-  await wait();
+  let row = control(name);
+  while (!row.props.gesture) row = row.parent!;
+  const drag = [0, -20, -120, -120].map((translationX) => ({ translationX }));
+  await happen(() => fireGestureHandler<PanGesture>(row.props.gesture, drag));
 }
 
 /** Nothing is laid out here, so the list is told where its rows are, until it adds no more. */
