@@ -2,16 +2,23 @@ import { useState, type ReactElement } from 'react';
 
 import { Button } from '~/components/common/Button';
 import { CheckRow } from '~/components/common/CheckRow';
+import { Notice } from '~/components/common/Notice';
 import { Screen } from '~/components/common/Screen';
 import { ScrollContent } from '~/components/common/ScrollContent';
 import { Text } from '~/components/common/Text';
 import { Field } from '~/components/forms/Field';
 import { useDrive } from '~/contexts/DriveContext';
+import { useLocale } from '~/contexts/LocaleContext';
 import { useDeleteAllData } from '~/hooks/backup/useDeleteAllData';
+import { useDriveAccount } from '~/hooks/backup/useDriveAccount';
 import { t } from '~/locales';
+import { isDriveError } from '~/services/backup/driveStore';
+import { isDriveSetUp } from '~/services/backup/google';
 
 export default function DeleteData(): ReactElement {
-  const { connected } = useDrive();
+  useLocale();
+  const { connected, failure } = useDrive();
+  const account = useDriveAccount();
   const { busy, deleteAll } = useDeleteAllData();
   const [typed, setTyped] = useState('');
   const [driveToo, setDriveToo] = useState(false);
@@ -25,11 +32,13 @@ export default function DeleteData(): ReactElement {
           label={t('wipe.title')}
           busy={busy}
           disabled={typed.trim() !== t('wipe.word')}
-          onPress={() => deleteAll(driveToo)}
+          onPress={() => deleteAll(connected && driveToo)}
         />
       }>
       <ScrollContent>
         <Text>{t('wipe.warning')}</Text>
+        <Notice kind="info" text={t('wipe.filesRemain')} />
+        {!connected && isDriveSetUp() && <Notice kind="warning" text={t('wipe.driveMayRemain')} />}
         {connected && (
           <CheckRow
             label={t('wipe.driveToo')}
@@ -37,6 +46,14 @@ export default function DeleteData(): ReactElement {
             onPress={() => setDriveToo(!driveToo)}>
             <Text className="flex-1">{t('wipe.driveToo')}</Text>
           </CheckRow>
+        )}
+        {isDriveError(failure, 'expired') && (
+          <Button
+            variant="outlined"
+            label={t('drive.reconnect')}
+            busy={account.connecting}
+            onPress={account.connect}
+          />
         )}
         <Field
           label={t('wipe.prompt', { word: t('wipe.word') })}

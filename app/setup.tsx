@@ -1,11 +1,14 @@
 import type { ReactElement } from 'react';
 
+import { OwnCopyOffer } from '~/components/backup/OwnCopyOffer';
 import { EmptyState } from '~/components/common/EmptyState';
 import { ProfileForm } from '~/components/settings/ProfileForm';
+import { useLocale } from '~/contexts/LocaleContext';
 import { useWorkers } from '~/hooks/workers/useAccounts';
 import { t } from '~/locales';
 
 export default function Setup(): ReactElement {
+  useLocale();
   // Workers with no profile: the stored name and currency could not be read.
   const profileLost = useWorkers().length > 0;
   return (
@@ -14,6 +17,7 @@ export default function Setup(): ReactElement {
         icon="notebook-check-outline"
         text={t(profileLost ? 'setup.profileLost' : 'setup.welcome')}
       />
+      <OwnCopyOffer />
     </ProfileForm>
   );
 }

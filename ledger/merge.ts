@@ -1,8 +1,10 @@
+import { valueOf } from './balance';
 import { justAfter } from './context';
 import { byCreation, compareText } from './order';
 import {
   identityOf,
   isActiveSettlement,
+  isPeriodless,
   isSettlement,
   type Book,
   type LedgerRecord,
@@ -31,13 +33,27 @@ export function mergeBooks(mine: Book, theirs: Book): MergedBook {
       line.settlementId && !lockOf(line) ? { ...line, settlementId: undefined } : line
     );
   const lines = dedupe(versions, (a, b) => {
-    const newer = pickNewer(a, b);
+    const newer = pickNewerLine(a, b);
     const winner = pickByLock(a, lockOf(a), b, lockOf(b)) ?? newer;
-    if (winner !== newer && contentOf(winner) !== contentOf(newer)) setAside.push(newer);
+    if (winner !== newer && isChangeOf(winner, newer)) setAside.push(newer);
     return winner;
   });
   const records = [...lines, ...settlements];
   return { worker: revived(pickNewer(mine.worker, theirs.worker), records), records, setAside };
+}
+
+/** True when both hold the same version of the worker and of every record. */
+export function sameBook(a: Book, b: Book): boolean {
+  if (a.records.length !== b.records.length || !sameFields(a.worker, b.worker)) return false;
+  const versions = new Map(b.records.map((record) => [identityOf(record), record]));
+  return a.records.every((record) => {
+    const version = versions.get(identityOf(record));
+    return version !== undefined && sameFields(record, version);
+  });
+}
+
+export function sameFields<Kind extends LedgerRecord | Worker>(a: Kind, b: Kind): boolean {
+  return firstDifference(a, b) === undefined;
 }
 
 /** A deleted worker is back if another phone has a record that the delete did not take. */
@@ -75,6 +91,21 @@ function pickByLock(
   return lockA ? a : b;
 }
 
+/** The upgrade of a format 1 entry is no edit and keeps its stamp, so it has to win a tie. */
+function pickNewerLine(a: Line, b: Line): Line {
+  if (differByUpgrade(a, b)) return isPeriodless(a) ? a : b;
+  return pickNewer(a, b);
+}
+
+function differByUpgrade(a: Line, b: Line): boolean {
+  return a.updatedAt === b.updatedAt && isPeriodless(a) !== isPeriodless(b);
+}
+
+function isChangeOf(kept: Line, other: Line): boolean {
+  if (differByUpgrade(kept, other)) return valueOf(kept) !== valueOf(other);
+  return contentOf(kept) !== contentOf(other);
+}
+
 function pickNewer<Kind extends Line | Worker>(a: Kind, b: Kind): Kind {
   if (a.updatedAt !== b.updatedAt) return a.updatedAt > b.updatedAt ? a : b;
   return pickByContent(a, b);
@@ -82,12 +113,17 @@ function pickNewer<Kind extends Line | Worker>(a: Kind, b: Kind): Kind {
 
 /** The first field that differs, in alphabetical order, decides. Equals give `a`. */
 function pickByContent<Kind extends LedgerRecord | Worker>(a: Kind, b: Kind): Kind {
-  let deciding: Extract<keyof Kind, string> | undefined;
-  for (const field in { ...a, ...b }) {
-    if (a[field] !== b[field] && (deciding === undefined || field < deciding)) deciding = field;
-  }
+  const deciding = firstDifference(a, b);
   if (deciding === undefined) return a;
   return compareText(String(a[deciding] ?? ''), String(b[deciding] ?? '')) >= 0 ? a : b;
+}
+
+function firstDifference<Kind extends object>(a: Kind, b: Kind): keyof Kind | undefined {
+  let first: Extract<keyof Kind, string> | undefined;
+  for (const field in { ...a, ...b }) {
+    if (a[field] !== b[field] && (first === undefined || field < first)) first = field;
+  }
+  return first;
 }
 
 function contentOf(line: Line): string {

@@ -1,33 +1,84 @@
-import { timestampAfter, type RuleContext } from './context';
+import { LAST_TIMESTAMP, timestampAfter, type RuleContext } from './context';
 import { compareText } from './order';
-import type { Profile } from './records';
+import type { Origin, Profile, Timestamp, Worker } from './records';
 
 export type ProfileDraft = Pick<Profile, 'businessName' | 'currency'>;
 /** The part of a profile that travels between phones. */
-export type SharedProfile = ProfileDraft & Pick<Profile, 'updatedAt'>;
+export type SharedProfile = ProfileDraft &
+  Partial<Pick<Profile, 'createdAt' | 'updatedAt' | 'origins'>>;
+
+type Field = keyof ProfileDraft;
 
 export const DEFAULT_CURRENCY = '₹';
+
+const DEFAULTS: ProfileDraft = { businessName: undefined, currency: DEFAULT_CURRENCY };
 
 export function newProfile(draft: ProfileDraft, { newId, now }: RuleContext): Profile {
   const drive = { driveConnected: false, autoBackup: true };
   return { ...draft, ...drive, id: newId(), deviceId: newId(), createdAt: now };
 }
 
+/** Only a value that changes counts as edited. */
 export function editProfile(profile: Profile, draft: ProfileDraft, context: RuleContext): Profile {
-  return { ...profile, ...draft, updatedAt: timestampAfter(profile.updatedAt, context) };
+  const originOf = (field: Field): Origin => {
+    const origin = originsOf(profile)[field];
+    if (draft[field] === profile[field]) return origin;
+    return { edited: true, at: timestampAfter(origin.edited ? origin.at : undefined, context) };
+  };
+  const origins = { businessName: originOf('businessName'), currency: originOf('currency') };
+  return { ...profile, businessName: draft.businessName, currency: draft.currency, origins };
 }
 
-/** The later edit wins. With no edit on either side, the backup beats a phone's first guess. */
+/** The name and the currency are each taken from the side with the stronger claim. */
 export function mergeProfile(mine: Profile, theirs: SharedProfile): Profile {
-  if (mine.updatedAt && compareShared(mine, theirs) > 0) return mine;
-  const { businessName, currency, updatedAt } = theirs;
-  return { ...mine, businessName, currency, updatedAt };
+  const [named, priced] = (['businessName', 'currency'] as const).map((field) =>
+    compareField(field, mine, theirs) >= 0 ? mine : theirs
+  );
+  return {
+    ...mine,
+    businessName: named.businessName,
+    currency: priced.currency,
+    origins: { businessName: originsOf(named).businessName, currency: originsOf(priced).currency },
+  };
 }
 
+/** 0 when a merge of the two would change neither. */
 export function compareShared(a: SharedProfile, b: SharedProfile): number {
+  return compareField('businessName', a, b) || compareField('currency', a, b);
+}
+
+/** The last backup to Drive or to a shared file. Format 1 recorded only the first kind. */
+export function leftPhoneAt(profile: Profile): Timestamp | undefined {
+  return profile.leftPhoneAt ?? profile.lastBackupAt;
+}
+
+/** True until the first change after a backup has been noted. */
+export function startsUnsaved(profile: Profile): boolean {
+  return !profile.unsavedSince && leftPhoneAt(profile) !== undefined;
+}
+
+/** The time from which records have been on this phone only. */
+export function unsavedSince(profile: Profile, workers: Worker[]): Timestamp | undefined {
+  if (leftPhoneAt(profile)) return profile.unsavedSince;
+  const [firstHired] = workers.map(({ createdAt }) => createdAt).sort();
+  // Workers older than the profile came from a backup.
+  return firstHired && firstHired < profile.createdAt ? profile.createdAt : firstHired;
+}
+
+/** An edit beats none, and the later edit wins. Then typed beats default, and older beats newer. */
+function compareField(field: Field, a: SharedProfile, b: SharedProfile): number {
+  const [first, second] = [originsOf(a)[field], originsOf(b)[field]];
+  const isTyped = (profile: SharedProfile): number => Number(profile[field] !== DEFAULTS[field]);
   return (
-    compareText(a.updatedAt ?? '', b.updatedAt ?? '') ||
-    compareText(a.businessName ?? '', b.businessName ?? '') ||
-    compareText(a.currency, b.currency)
+    Number(first.edited) - Number(second.edited) ||
+    (first.edited
+      ? compareText(first.at, second.at)
+      : isTyped(a) - isTyped(b) || compareText(second.at, first.at)) ||
+    compareText(a[field] ?? '', b[field] ?? '')
   );
+}
+
+function originsOf({ origins, updatedAt, createdAt }: SharedProfile): Record<Field, Origin> {
+  const origin = { edited: updatedAt !== undefined, at: updatedAt ?? createdAt ?? LAST_TIMESTAMP };
+  return origins ?? { businessName: origin, currency: origin };
 }

@@ -2,43 +2,40 @@ import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
+import { BackupFileRows } from '~/components/backup/BackupFileRows';
+import { LastBackup } from '~/components/backup/LastBackup';
+import { DiscardOwnCopy, OwnCopyOffer } from '~/components/backup/OwnCopyOffer';
 import { SectionTitle } from '~/components/common/Figures';
 import { LinkRow } from '~/components/common/LinkRow';
 import { Screen } from '~/components/common/Screen';
 import { ScrollContent } from '~/components/common/ScrollContent';
 import { Text } from '~/components/common/Text';
 import { DriveCard } from '~/components/settings/DriveCard';
-import { useRestoreFromFile, useSaveBackupFile } from '~/hooks/backup/useBackupFile';
+import { LanguagePicker } from '~/components/settings/LanguagePicker';
+import { useLocale } from '~/contexts/LocaleContext';
 import { useProfile } from '~/hooks/ledger/useProfile';
 import { t } from '~/locales';
+import { joinParts } from '~/locales/userText';
 
 export default function Settings(): ReactElement {
+  useLocale();
   const profile = useProfile();
-  const saving = useSaveBackupFile();
-  const restoring = useRestoreFromFile();
   return (
     <Screen kind="tab" title={t('tab.settings')}>
       <ScrollContent>
+        <LanguagePicker />
         <LinkRow
           icon="store-outline"
           label={t('settings.business')}
-          detail={[profile?.businessName, profile?.currency].filter(Boolean).join(' · ')}
+          detail={joinParts([profile?.businessName, profile?.currency])}
           onPress={() => router.navigate('/business')}
         />
         <View className="gap-2">
+          <LastBackup />
+          <OwnCopyOffer />
+          <DiscardOwnCopy />
           <DriveCard />
-          <LinkRow
-            icon="content-save-outline"
-            label={t('backup.save')}
-            busy={saving.busy}
-            onPress={saving.start}
-          />
-          <LinkRow
-            icon="backup-restore"
-            label={t('restore.fromFile')}
-            busy={restoring.busy}
-            onPress={restoring.start}
-          />
+          <BackupFileRows />
         </View>
         <View>
           <SectionTitle text={t('settings.privacy')} />

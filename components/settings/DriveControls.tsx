@@ -2,22 +2,21 @@ import type { ReactElement } from 'react';
 
 import { Button } from '~/components/common/Button';
 import { CheckRow } from '~/components/common/CheckRow';
-import { Notice } from '~/components/common/Notice';
 import { Text } from '~/components/common/Text';
 import { useDrive } from '~/contexts/DriveContext';
 import { useOverlays } from '~/contexts/OverlayContext';
 import type { DriveAccount } from '~/hooks/backup/useDriveAccount';
 import { useProfile } from '~/hooks/ledger/useProfile';
-import { formatTimestamp } from '~/ledger/dates';
-import { LedgerError } from '~/ledger/errors';
+import { isUnreadable } from '~/ledger/backup/parseFile';
 import { t } from '~/locales';
 import { isDriveError } from '~/services/backup/driveStore';
-import { errorMessage } from '~/services/errorMessage';
+
+import { DriveStatus } from './DriveStatus';
 
 export function DriveControls({ account }: { account: DriveAccount }): ReactElement {
   const overlays = useOverlays();
   const profile = useProfile();
-  const { running, progress, failure, start } = useDrive();
+  const { running, failure, start } = useDrive();
   const replace = async (): Promise<void> => {
     const yes = { label: t('drive.replaceYes'), variant: 'danger' } as const;
     if (await overlays.confirm(t('drive.replace'), t('drive.replaceWarning'), yes))
@@ -25,26 +24,8 @@ export function DriveControls({ account }: { account: DriveAccount }): ReactElem
   };
   return (
     <>
-      <Text size="label" tone="muted">
-        {profile?.lastBackupAt
-          ? t('drive.lastBackup', { time: formatTimestamp(profile.lastBackupAt) })
-          : t('drive.noBackupYet')}
-      </Text>
-      {running && (
-        <Notice
-          kind="info"
-          text={t(`drive.step.${progress?.step ?? 'find'}`, {
-            percent: Math.round((progress?.share ?? 0) * 100),
-          })}
-        />
-      )}
-      {failure && (
-        <Notice
-          kind={isDriveError(failure, 'offline', 'retry') ? 'warning' : 'error'}
-          text={errorMessage(failure)}
-        />
-      )}
-      {failure instanceof LedgerError && failure.reason === 'unreadable' && (
+      <DriveStatus />
+      {isUnreadable(failure) && (
         <Button variant="danger" label={t('drive.replace')} onPress={replace} />
       )}
       {isDriveError(failure, 'expired') ? (

@@ -1,9 +1,11 @@
 import { QueryClient, QueryClientProvider } from '@tanstack/react-query';
 import { useEffect, useState, type PropsWithChildren, type ReactElement } from 'react';
 
+import { BackupFilesProvider } from '~/contexts/BackupFilesContext';
 import { DriveContext } from '~/contexts/DriveContext';
 import { useAutoBackup } from '~/hooks/backup/useAutoBackup';
 import { useDriveSync } from '~/hooks/backup/useDriveSync';
+import { useOwnCopyRenewal } from '~/hooks/backup/useOwnCopy';
 import { useProfile } from '~/hooks/ledger/useProfile';
 import { forgetSignIn } from '~/services/backup/google/tokens';
 
@@ -11,7 +13,7 @@ export function DriveProvider({ children }: PropsWithChildren): ReactElement {
   const [client] = useState(() => new QueryClient());
   return (
     <QueryClientProvider client={client}>
-      <Syncing>{children}</Syncing>
+      <BackupFilesProvider><Syncing>{children}</Syncing></BackupFilesProvider>
     </QueryClientProvider>
   );
 }
@@ -19,6 +21,7 @@ export function DriveProvider({ children }: PropsWithChildren): ReactElement {
 function Syncing({ children }: PropsWithChildren): ReactElement {
   const sync = useDriveSync();
   useAutoBackup(sync);
+  useOwnCopyRenewal(sync.running);
   const hasProfile = useProfile() !== undefined;
   useEffect(() => {
     // The iOS keychain outlives an uninstall. Should this fail, no call uses the tokens anyway.

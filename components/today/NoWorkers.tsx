@@ -1,6 +1,7 @@
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 
+import { OwnCopyOffer } from '~/components/backup/OwnCopyOffer';
 import { Button } from '~/components/common/Button';
 import { EmptyState } from '~/components/common/EmptyState';
 import { LinkRow } from '~/components/common/LinkRow';
@@ -9,6 +10,7 @@ import { t } from '~/locales';
 export function NoWorkers(): ReactElement {
   return (
     <EmptyState icon="account-plus-outline" text={t('today.firstWorker')}>
+      <OwnCopyOffer />
       <Button label={t('action.addWorker')} onPress={() => router.navigate('/workers/add')} />
       <LinkRow
         icon="backup-restore"

@@ -1,63 +1,50 @@
 import { useEffect, useEffectEvent } from 'react';
-import { AppState } from 'react-native';
 
 import type { DriveSync } from '~/contexts/DriveContext';
-import { useLedger } from '~/contexts/LedgerContext';
 import { useProfile } from '~/hooks/ledger/useProfile';
+import { isUnreadable } from '~/ledger/backup/parseFile';
+import { onAppState } from '~/services/appState';
 import { isDriveError } from '~/services/backup/driveStore';
+import { OtherLedgerError } from '~/services/backup/otherLedger';
+import { watchNetwork } from '~/services/network';
+
+import { useAfterChanges } from './useAfterChanges';
 
 // Long enough that a morning's marking goes up as one backup.
 const DEBOUNCE_TIME = 60_000;
 
-/** Starts the backups that nobody taps for: on opening, after changes, and the queued one. */
-export function useAutoBackup({
-  connected,
-  online,
-  queued,
-  running,
-  failure,
-  start,
-}: DriveSync): void {
-  const ledger = useLedger();
-  const automatic = (useProfile()?.autoBackup ?? false) && connected;
+/** Starts the backups that nobody taps for: on opening, after changes, and those that waited. */
+export function useAutoBackup(sync: DriveSync): void {
+  const { connected, online, queued, running, failure, heldUntil, hasNewChanges, start } = sync;
+  // Another try would only download the same file again.
+  const needsOwner = failure instanceof OtherLedgerError || isUnreadable(failure);
+  const automatic = (useProfile()?.autoBackup ?? false) && connected && !needsOwner;
+  const due = automatic || (queued && !needsOwner);
   const transient = isDriveError(failure, 'offline', 'retry');
-  const backUp = useEffectEvent(() => start('auto'));
-  const backUpIfDue = useEffectEvent(() => (automatic || queued) && start('auto'));
-  const backUpIfQueued = useEffectEvent(() => queued && start('auto'));
+  const backUpIfDue = useEffectEvent(() => due && start('auto'));
+  const backUpIfWaiting = useEffectEvent(
+    () => due && (queued || transient || heldUntil !== undefined) && start('auto')
+  );
 
   useEffect(() => {
     backUpIfDue();
-    const waking = AppState.addEventListener('change', (state) => {
-      if (state === 'active') backUpIfDue();
-    });
-    return () => waking.remove();
+    return onAppState('active', () => backUpIfDue());
   }, []);
 
-  useEffect(() => {
-    if (online) backUpIfQueued();
-  }, [online]);
+  useEffect(
+    () => (connected ? watchNetwork((reachable) => reachable && backUpIfWaiting()) : undefined),
+    [connected]
+  );
 
   // A network can be there and still not answer, and then no event tells of its return.
+  const retrying = transient && online;
   useEffect(() => {
-    if (!transient || !online || running) return;
-    const timer = setTimeout(() => backUp(), DEBOUNCE_TIME);
+    if (running || (!retrying && !heldUntil)) return;
+    const pause = heldUntil ? heldUntil - Date.now() : DEBOUNCE_TIME;
+    const timer = setTimeout(() => backUpIfDue(), pause);
     return () => clearTimeout(timer);
-  }, [transient, online, running]);
+  }, [retrying, heldUntil, running]);
 
-  useEffect(() => {
-    if (!automatic || running) return;
-    let timer: ReturnType<typeof setTimeout> | undefined;
-    const wait = (): void => {
-      clearTimeout(timer);
-      const { revision, root } = ledger.getState();
-      if (revision !== root.sync.revision) timer = setTimeout(() => backUp(), DEBOUNCE_TIME);
-    };
-    // After a failure only a new change triggers a retry: Drive may be full for weeks.
-    if (!failure) wait();
-    const unsubscribe = ledger.subscribe(wait);
-    return () => {
-      clearTimeout(timer);
-      unsubscribe();
-    };
-  }, [automatic, running, failure, ledger]);
+  // After any other failure only a new change triggers a retry: Drive may be full for weeks.
+  useAfterChanges(DEBOUNCE_TIME, running, () => automatic && hasNewChanges() && start('auto'));
 }

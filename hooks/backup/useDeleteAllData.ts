@@ -1,36 +1,54 @@
+import { useEffect, useRef } from 'react';
+
+import { useBackupFiles } from '~/contexts/BackupFilesContext';
 import { useDrive } from '~/contexts/DriveContext';
 import { useLedger } from '~/contexts/LedgerContext';
 import { useOverlays } from '~/contexts/OverlayContext';
 import { useAction } from '~/hooks/common/useAction';
 import { t } from '~/locales';
-import { isDriveError } from '~/services/backup/driveStore';
+import { DriveError } from '~/services/backup/driveStore';
 import { googleDrive } from '~/services/backup/google';
-import { errorMessage } from '~/services/errorMessage';
+import { throwIfStopped } from '~/services/backup/jobs';
+import { driveFailureMessage } from '~/services/errorMessage';
 import { deviceFiles } from '~/services/files/deviceFiles';
 
 export function useDeleteAllData(): { busy: boolean; deleteAll: (driveToo: boolean) => void } {
   const ledger = useLedger();
   const overlays = useOverlays();
   const { pauseSync } = useDrive();
+  const { fileJobs, ownCopy } = useBackupFiles();
   const { busy, run } = useAction('wipe.failed');
+  // Leaving the page calls it off, however long Drive has been taking.
+  const stop = useRef<AbortController>(undefined);
+  useEffect(() => () => stop.current?.abort(), []);
 
-  const wipe = async (driveToo: boolean): Promise<void> => {
-    try {
-      if (driveToo) await emptyDrive();
-    } catch (error) {
-      const unreached = isDriveError(error, 'offline', 'retry');
-      const cause = unreached ? t('drive.needsNetwork') : errorMessage(error);
-      return void overlays.alert(t('wipe.failed'), t('wipe.driveFailed', { cause }));
-    }
+  const wipePhone = async (signal: AbortSignal): Promise<void> => {
+    throwIfStopped({ signal });
     deviceFiles.clearExports(Infinity);
+    ownCopy.remove();
     await ledger.erase();
     overlays.toast.set(undefined);
   };
 
-  return { busy, deleteAll: (driveToo) => run(() => pauseSync(() => wipe(driveToo))) };
+  const wipe = async (driveToo: boolean): Promise<void> => {
+    const { signal } = (stop.current = new AbortController());
+    try {
+      await pauseSync(async () => {
+        if (driveToo) await emptyDrive(signal);
+        throwIfStopped({ signal });
+        await fileJobs.pause(() => ownCopy.renewals.pause(() => wipePhone(signal)));
+      });
+    } catch (error) {
+      if (signal.aborted) return;
+      if (!(error instanceof DriveError)) throw error;
+      const cause = driveFailureMessage(error);
+      void overlays.alert(t('wipe.failed'), t('wipe.driveFailed', { cause }));
+    }
+  };
+
+  return { busy, deleteAll: (driveToo) => run(() => wipe(driveToo)) };
 }
 
-async function emptyDrive(): Promise<void> {
-  const { signal } = new AbortController();
+async function emptyDrive(signal: AbortSignal): Promise<void> {
   for (const file of await googleDrive.find(signal)) await googleDrive.remove(file, signal);
 }

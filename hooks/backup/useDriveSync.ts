@@ -3,112 +3,137 @@ import { useEffect, useRef, useState } from 'react';
 
 import type { DriveSync } from '~/contexts/DriveContext';
 import { useLedger, useLedgerState } from '~/contexts/LedgerContext';
-import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useOverlays } from '~/contexts/OverlayContext';
 import { useProfile } from '~/hooks/ledger/useProfile';
 import { leftOutWarnings } from '~/ledger/workers';
 import { t } from '~/locales';
 import { queueBackup, setDriveConnected } from '~/services/actions/driveSettings';
-import type { MergeResult } from '~/services/actions/merge';
 import { DriveError, isDriveError } from '~/services/backup/driveStore';
 import { googleDrive } from '~/services/backup/google';
-import { broughtIn, mergeWarnings } from '~/services/backup/mergeSummary';
-import {
-  syncWithDrive,
-  type Progress,
-  type SyncPurpose,
-  type SyncResult,
-} from '~/services/backup/sync';
-import { watchNetwork } from '~/services/network';
+import { JobRunner, StoppedError, type Job } from '~/services/backup/jobs';
+import { MergeSummary } from '~/services/backup/mergeSummary';
+import { OtherLedgerError } from '~/services/backup/otherLedger';
+import { syncWithDrive, type SyncPurpose, type SyncResult } from '~/services/backup/sync';
+import { readNetwork, watchNetwork } from '~/services/network';
 
-type Run = {
-  purpose: SyncPurpose;
-  stop: AbortController;
-  merged: MergeResult[];
-  attempt?: Promise<unknown>;
-};
+import { useMergeDialogs } from './useMergeDialogs';
+
+/** `again` is set when another was asked for meanwhile, as on leaving the app. */
+type Run = { purpose: SyncPurpose; summary: MergeSummary; again?: boolean };
 
 const RETRIES = 4;
 
 export function useDriveSync(): DriveSync {
   const ledger = useLedger();
   const overlays = useOverlays();
-  const money = useMoneyFormat();
+  const dialogs = useMergeDialogs();
   const connected = useProfile()?.driveConnected ?? false;
   const queued = useLedgerState(({ root }) => root.sync.queued);
+  const [runner] = useState(() => new JobRunner());
   const [online, setOnline] = useState(true);
-  const [progress, setProgress] = useState<Progress>();
+  const [outcome, setOutcome] = useState<Pick<DriveSync, 'failure' | 'heldUntil'>>({});
   const current = useRef<Run>(undefined);
-  const held = useRef(false);
+  const triedRevision = useRef<string>(undefined);
 
   useEffect(() => (connected ? watchNetwork(setOnline) : undefined), [connected]);
 
-  const attempt = async ({ purpose, stop: { signal }, merged }: Run): Promise<SyncResult> => {
-    if (signal.aborted) throw new Error('The sync was stopped');
+  const attempt = async (run: Run, job: Job): Promise<SyncResult> => {
+    const { purpose, summary } = run;
+    if (current.current !== run) throw new StoppedError('The sync was stopped');
+    triedRevision.current = ledger.getState().revision;
     // With a full phone the flag cannot be saved, and a backup is needed all the more.
-    await queueBackup(ledger).catch(() => {});
-    if (!online) throw new DriveError('offline');
+    if (purpose === 'backup' || purpose === 'replace') await queueBackup(ledger).catch(() => {});
+    const network = await readNetwork();
+    if (!network.online) throw new DriveError('offline');
     return syncWithDrive(ledger, googleDrive, {
-      signal,
+      ...job,
       purpose,
-      onProgress: setProgress,
-      onWorkerMerged: (item) => merged.push(item),
+      metered: network.metered,
+      confirmCombine: purpose === 'auto' ? async () => false : dialogs.confirmCombine,
+      onWorkerMerged: summary.onWorkerMerged,
+      onProfileMerged: summary.onProfileMerged,
     });
   };
 
-  const showOutcome = ({ purpose, merged }: Run, result: SyncResult | undefined): void => {
-    const asked = purpose !== 'auto';
-    const leftOut = asked && result ? leftOutWarnings(result.leftOut) : [];
-    const warnings = [...mergeWarnings(merged, money), ...leftOut];
-    if (purpose === 'restore' && result) {
-      const summary = result.foundBackup ? broughtIn(merged) : t('restore.noBackup');
-      void overlays.alert(t('restore.done'), [summary, ...warnings].join('\n\n'));
-    } else if (warnings.length > 0) {
-      void overlays.alert(t('backup.notice'), warnings.join('\n\n'));
-    } else if (asked && result) {
-      overlays.toast.set({ text: t('drive.backedUp') });
+  const showSuccess = ({ purpose, summary }: Run, result: SyncResult): void => {
+    const leftOut = purpose === 'auto' ? [] : leftOutWarnings(result.leftOut);
+    setOutcome({ heldUntil: result.heldUntil });
+    if (purpose !== 'restore') {
+      const warned = dialogs.showWarnings(summary, leftOut);
+      if (!warned && purpose !== 'auto') overlays.toast.set({ text: t('drive.backedUp') });
+    } else if (result.foundBackup) {
+      dialogs.showRestored(summary, leftOut);
+    } else {
+      void overlays.alert(t('restore.failed'), [t('restore.noBackup'), ...leftOut].join('\n\n'));
     }
   };
 
-  const { mutate, reset, isPending, error } = useMutation({
-    mutationFn: (run: Run) => (run.attempt = attempt(run)),
+  const showFailure = async ({ purpose, summary }: Run, failure: Error): Promise<void> => {
+    const restoring = purpose === 'restore';
+    const transient = isDriveError(failure, 'offline', 'retry');
+    // A restore is not tried again unasked, but the upload that follows it is.
+    if (restoring && transient && summary.finished) await queueBackup(ledger).catch(() => {});
+    if (!restoring || !transient || summary.finished) setOutcome({ failure });
+    if (!restoring) dialogs.showWarnings(summary, []);
+    else if (!(failure instanceof OtherLedgerError)) dialogs.showRestoreFailure(summary, failure);
+    if (isDriveError(failure, 'denied')) await setDriveConnected(ledger, false).catch(() => {});
+  };
+
+  const { mutate, reset, isPending } = useMutation({
+    mutationFn: (run: Run) => runner.run((job) => attempt(run, job)),
     // The queued flag does the waiting for a network, since it outlives a restart.
     networkMode: 'always',
     retry: (failures, cause) => failures < RETRIES && isDriveError(cause, 'retry'),
     retryDelay: (failures) => 1000 * (2 ** failures + Math.random()),
     async onSettled(result, cause, run) {
-      if (run.stop.signal.aborted) return;
+      if (current.current !== run) return;
       current.current = undefined;
-      setProgress(undefined);
-      showOutcome(run, result);
-      if (isDriveError(cause, 'denied')) await setDriveConnected(ledger, false).catch(() => {});
+      if (!result) return showFailure(run, cause!);
+      triedRevision.current = result.revision;
+      showSuccess(run, result);
+      if (run.again && hasNewChanges()) start('auto');
     },
   });
+
+  function hasNewChanges(): boolean {
+    const { revision, root } = ledger.getState();
+    return revision !== root.sync.revision && revision !== triedRevision.current;
+  }
+
+  function start(purpose: SyncPurpose): void {
+    if (current.current) {
+      current.current.again = true;
+    } else if (!runner.busy && ledger.getState().root.profile?.driveConnected) {
+      mutate((current.current = { purpose, summary: new MergeSummary() }));
+    }
+  }
+
+  async function pauseSync(task: () => Promise<void>): Promise<void> {
+    const stopped = current.current;
+    current.current = undefined;
+    triedRevision.current = undefined;
+    try {
+      await runner.pause(task);
+      setOutcome({});
+    } catch (failure) {
+      if (isDriveError(failure, 'expired')) setOutcome({ failure: failure as DriveError });
+      throw failure;
+    } finally {
+      reset();
+      if (stopped && ledger.getState().root.profile) dialogs.showWarnings(stopped.summary, []);
+    }
+  }
 
   return {
     connected,
     online,
     queued,
     running: isPending,
-    progress,
-    failure: error ?? undefined,
-    start(purpose) {
-      if (current.current || held.current || !ledger.getState().root.profile?.driveConnected)
-        return;
-      mutate((current.current = { purpose, stop: new AbortController(), merged: [] }));
-    },
-    async pauseSync(job) {
-      held.current = true;
-      current.current?.stop.abort();
-      await current.current?.attempt?.catch(() => {});
-      current.current = undefined;
-      setProgress(undefined);
-      try {
-        await job();
-      } finally {
-        reset();
-        held.current = false;
-      }
-    },
+    progress: runner.progress,
+    failure: isPending ? undefined : outcome.failure,
+    heldUntil: outcome.heldUntil,
+    hasNewChanges,
+    start,
+    pauseSync,
   };
 }

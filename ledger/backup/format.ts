@@ -7,58 +7,81 @@ import {
   isEntry,
   isSettlement,
   type Book,
-  type LedgerRecord,
+  type Day,
   type Profile,
   type Timestamp,
 } from '~/ledger/records';
 import { t } from '~/locales';
 
+import { BookBuilder, validateRecord } from './checks';
+import { sizeOf, type Bytes, type Pieces } from './pieces';
+import { profileValidators, validate, workerValidators } from './validators';
+
 export const SCHEMA_VERSION = 2;
 export const BACKUP_FILE_NAME = 'ledger-backup.json';
 
 const MAX_MEGABYTES = 200;
-const MAX_BYTES = MAX_MEGABYTES * 1024 * 1024;
+const LISTS = ['workers', 'attendance', 'entries', 'settlements'] as const;
+
+/** One worker's part of each list in the file. Bytes take far less memory than the records. */
+export type EncodedBook = Record<(typeof LISTS)[number], Bytes> & { id: string };
+
+export function savedFileName(day: Day): string {
+  return `ledger-backup_${day}.json`;
+}
 
 export function assertBackupSize(bytes: number): void {
-  if (bytes > MAX_BYTES) {
+  if (bytes > MAX_MEGABYTES * 1024 * 1024) {
     throw new LedgerError('tooLarge', t('backupFile.tooLarge', { limit: MAX_MEGABYTES }));
   }
 }
 
-/** One worker's part of each list in the file, as JSON. Text takes far less memory than the records. */
-export type BookText = Record<(typeof LISTS)[number], string> & { id: string };
-
-const LISTS = ['workers', 'attendance', 'entries', 'settlements'] as const;
-
-export function bookText({ worker, records }: Book): BookText {
-  const sorted = records
-    .map((record) => ({ record, place: dateOf(record) + identityOf(record) }))
-    .sort((a, b) => compareText(a.place, b.place))
-    .map(({ record }) => record);
-  const items = (list: LedgerRecord[]): string => JSON.stringify(list).slice(1, -1);
+/** Undefined for a book that the reader would refuse. Equal books give equal bytes. */
+export function encodeBook(book: Book): EncodedBook | undefined {
+  const worker = validate(workerValidators, book.worker);
+  if (typeof worker === 'string') return undefined;
+  const sorted = book.records
+    .map((record) => ({
+      record,
+      place: (isSettlement(record) ? '' : 'line') + dateOf(record) + identityOf(record),
+    }))
+    .sort((a, b) => compareText(a.place, b.place));
+  const builder = new BookBuilder(worker);
+  for (const { record } of sorted) {
+    const checked = validateRecord(record);
+    if (typeof checked === 'string' || builder.add(checked)) return undefined;
+  }
+  const items = (list: object[]): Bytes => encode(JSON.stringify(list).slice(1, -1));
   return {
     id: worker.id,
-    workers: JSON.stringify(worker),
-    attendance: items(sorted.filter(isAttendance)),
-    entries: items(sorted.filter(isEntry)),
-    settlements: items(sorted.filter(isSettlement)),
+    workers: items([worker]),
+    attendance: items(builder.records.filter(isAttendance)),
+    entries: items(builder.records.filter(isEntry)),
+    settlements: items(builder.records.filter(isSettlement)),
   };
 }
 
-/** The end of the file. Equal ledgers give equal text, so it can be compared with a download. */
-export function ledgerText(books: BookText[]): string {
+/** The part of the file that follows the profile. */
+export function listPieces(books: EncodedBook[]): Pieces {
   const sorted = [...books].sort((a, b) => compareText(a.id, b.id));
-  const lists = LISTS.map((list) => {
-    const items = sorted.map((book) => book[list]).filter(Boolean);
-    return `"${list}":[${items.join(',')}]`;
+  const comma = encode(',');
+  return LISTS.flatMap((list) => {
+    const items = sorted.flatMap((book) => (book[list].length > 0 ? [comma, book[list]] : []));
+    return [encode(`,"${list}":[`), ...items.slice(1), encode(']')];
   });
-  return `${lists.join(',')}}`;
 }
 
-export function backupText(profile: Profile, ledger: string, exportedAt: Timestamp): string {
-  const top = { schemaVersion: SCHEMA_VERSION, exportedAt, deviceId: profile.deviceId, profile };
-  const text = `${JSON.stringify(top).slice(0, -1)},${ledger}`;
-  // A UTF-16 unit is at most three bytes, so only a text that could be too large is measured.
-  if (text.length * 3 > MAX_BYTES) assertBackupSize(new TextEncoder().encode(text).length);
-  return text;
+export function backupPieces(profile: Profile, books: EncodedBook[], now: Timestamp): Pieces {
+  if (typeof validate(profileValidators, profile) === 'string') {
+    throw new LedgerError('damaged', t('backup.badProfile'));
+  }
+  const { deviceId } = profile;
+  const top = JSON.stringify({ schemaVersion: SCHEMA_VERSION, exportedAt: now, deviceId, profile });
+  const pieces = [encode(top.slice(0, -1)), ...listPieces(books), encode('}')];
+  assertBackupSize(sizeOf(pieces));
+  return pieces;
+}
+
+function encode(text: string): Bytes {
+  return new TextEncoder().encode(text);
 }

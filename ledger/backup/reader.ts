@@ -1,118 +1,92 @@
-import { LedgerError } from '~/ledger/errors';
 import type { SharedProfile } from '~/ledger/profile';
-import {
-  isPeriodless,
-  isSettlement,
-  type Book,
-  type LedgerRecord,
-  type Settlement,
-} from '~/ledger/records';
+import type { Book, LedgerRecord } from '~/ledger/records';
 import { upgradeEntries } from '~/ledger/upgrade';
 import { t } from '~/locales';
 
-import { SCHEMA_VERSION } from './format';
+import { BookBuilder, type Misfit } from './checks';
+import { parseFile, unreadable, type Source } from './parseFile';
+import type { OnProgress, Pieces } from './pieces';
 import {
   attendanceValidators,
   entryValidators,
-  INVALID,
   profileValidators,
   settlementValidators,
+  validate,
   workerValidators,
   type Validators,
 } from './validators';
 
 export type Backup = { profile: SharedProfile; books: Book[] };
 
-type Fields = Record<string, unknown>;
+const ITEMS_PER_STEP = 500;
 
-/** Checks the whole file, so that a bad one is refused before anything is written. */
-export function readBackup(text: string): Backup {
-  const file = parseFile(text);
-  const profile = checked(profileValidators, file.profile, () => 'profile');
-  const books = new Map<string, Book>();
-  eachOf(file, 'workers', workerValidators, (worker) => {
-    if (books.has(worker.id)) return 'id';
-    books.set(worker.id, { worker, records: [] });
-  });
+/** Checks the whole file, so that a bad one is refused before anything is written. Empties `pieces`. */
+export async function readBackup(
+  pieces: Pieces,
+  source: Source,
+  onProgress: OnProgress
+): Promise<Backup> {
+  const file = await parseFile(pieces, source, (share) => onProgress(share / 2));
+  const total = Object.values(file).reduce<number>(
+    (sum, items) => sum + (Array.isArray(items) ? items.length : 0),
+    0
+  );
+  let done = 0;
 
-  const settlements = new Map<string, Settlement>();
-  const fileRecord = (record: LedgerRecord): string | undefined => {
-    const book = books.get(record.workerId);
-    if (!book) return 'workerId';
-    if (isSettlement(record)) {
-      if (record.fromDate > record.toDate) return 'fromDate';
-      if (record.carryForward !== record.net - record.paid) return 'carryForward';
-      if (record.paidOn && record.paidOn < record.toDate) return 'paidOn';
-      settlements.set(record.id, record);
-    } else if (record.settlementId) {
-      // Without its settlement, a locked line would come back open and be paid twice.
-      const lockedBy = settlements.get(record.settlementId);
-      const held =
-        lockedBy?.workerId === record.workerId &&
-        (record.date <= lockedBy.toDate || isPeriodless(record));
-      if (!held || (record.deleted && !lockedBy.deleted)) return 'settlementId';
-    }
-    book.records.push(record);
-  };
-  eachOf(file, 'settlements', settlementValidators, fileRecord);
-  eachOf(file, 'attendance', attendanceValidators, fileRecord);
-  eachOf(file, 'entries', entryValidators, fileRecord);
-  if (file.schemaVersion === 1)
-    for (const book of books.values()) book.records = upgradeEntries(book);
-  return { profile, books: [...books.values()] };
-}
-
-function parseFile(text: string): Fields {
-  // trimStart also drops a byte-order mark.
-  const json = text.trimStart();
-  if (json === '') throw unreadable(t('backupFile.empty'));
-  if (!json.startsWith('{')) throw unreadable(t('backupFile.foreign'));
-  let file: Fields;
-  try {
-    file = JSON.parse(json);
-  } catch {
-    throw unreadable(t('backupFile.cutOff'));
-  }
-  const version = file.schemaVersion;
-  if (typeof version === 'number' && version > SCHEMA_VERSION) {
-    throw new LedgerError('newer', t('backupFile.newer'));
-  }
-  if (version !== 1 && version !== SCHEMA_VERSION) throw unreadable(t('backupFile.foreign'));
-  return file;
-}
-
-/** `take` returns the name of a field that does not fit the rest of the file, if any. */
-function eachOf<Item>(
-  file: Fields,
-  list: string,
-  validators: Validators<Item>,
-  take: (item: Item) => string | undefined
-): void {
-  const items = file[list];
-  if (!Array.isArray(items)) throw unreadable(t('backupFile.missingList', { list }));
-  items.forEach((item: unknown, index) => {
+  async function eachOf<Item extends object>(
+    list: string,
+    validators: Validators<Item>,
+    take: (item: Item) => Misfit | undefined
+  ): Promise<void> {
+    const items = file[list];
+    if (!Array.isArray(items)) throw unreadable(t('backupFile.missingList', { list }));
+    let index = 0;
     const place = (): string => t('backupFile.place', { list, number: index + 1 });
-    const field = take(checked(validators, item, place));
-    if (field) throw badField(place(), field);
+    for (; index < items.length; index++) {
+      if (done++ % ITEMS_PER_STEP === 0) await onProgress((1 + done / total) / 2);
+      const misfit = take(checked(validators, items[index], place));
+      if (misfit) refuse(misfit, place());
+      // So that the ledger is never in memory twice.
+      items[index] = undefined;
+    }
+  }
+
+  const profile = checked(profileValidators, file.profile, () => 'profile');
+  const builders = new Map<string, BookBuilder>();
+  await eachOf('workers', workerValidators, (worker) => {
+    if (builders.has(worker.id)) return 'duplicate';
+    builders.set(worker.id, new BookBuilder(worker));
   });
+  const fileRecord = (record: LedgerRecord): Misfit | undefined => {
+    const builder = builders.get(record.workerId);
+    if (!builder) return { field: 'workerId' };
+    record.workerId = builder.worker.id;
+    return builder.add(record);
+  };
+  await eachOf('settlements', settlementValidators, fileRecord);
+  await eachOf('attendance', attendanceValidators, fileRecord);
+  await eachOf('entries', entryValidators, fileRecord);
+
+  const books = [...builders.values()].map((book) => ({
+    worker: book.worker,
+    records: file.schemaVersion === 1 ? upgradeEntries(book) : book.records,
+  }));
+  return { profile, books };
 }
 
-function checked<Item>(validators: Validators<Item>, item: unknown, place: () => string): Item {
+function checked<Item extends object>(
+  validators: Validators<Item>,
+  item: unknown,
+  place: () => string
+): Item {
   if (typeof item !== 'object' || item === null) {
     throw unreadable(t('backupFile.badItem', { place: place() }));
   }
-  const fields: Fields = {};
-  for (const field in validators) {
-    fields[field] = validators[field]((item as Fields)[field]);
-    if (fields[field] === INVALID) throw badField(place(), field);
-  }
-  return fields as Item;
+  const result = validate(validators, item);
+  return typeof result === 'string' ? refuse({ field: result }, place()) : result;
 }
 
-function badField(place: string, field: string): LedgerError {
-  return unreadable(t('backupFile.badField', { place, field }));
-}
-
-function unreadable(message: string): LedgerError {
-  return new LedgerError('unreadable', message);
+function refuse(misfit: Misfit, place: string): never {
+  if (misfit === 'duplicate') throw unreadable(t('backupFile.duplicate', { place }));
+  throw unreadable(t('backupFile.badField', { place, field: misfit.field }));
 }

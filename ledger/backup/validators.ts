@@ -10,11 +10,12 @@ import {
   STATUSES,
   type Attendance,
   type Entry,
+  type Origin,
   type Settlement,
   type Worker,
 } from '~/ledger/records';
 
-export const INVALID = Symbol('wrong');
+const INVALID = Symbol('wrong');
 
 // Plain functions rather than zod schemas: with no JIT, as on a phone, those take five times as
 // long, and the screen waits while a backup is checked.
@@ -47,7 +48,7 @@ const oneOf =
 
 /** Missing, null and empty all mean that there is none. */
 const optional =
-  (rule: Rule<string>): Rule<string | undefined> =>
+  <Value>(rule: Rule<Value>): Rule<Value | undefined> =>
   (value) =>
     value === undefined || value === null || value === '' ? undefined : rule(value);
 
@@ -57,8 +58,30 @@ const words = (limit: number): Rule<string> => textWhere((text) => isWords(text,
 
 const timestamp: Rule<string> = (value) => {
   if (typeof value !== 'string' || !INSTANT.test(value)) return INVALID;
-  return value.length === 24 && value.endsWith('Z') ? value : new Date(value).toISOString();
+  const utc = value.length === 24 && value.endsWith('Z') ? value : new Date(value).toISOString();
+  return DAY_PATTERN.test(utc.slice(0, 10)) ? utc : INVALID;
 };
+
+/** A copy with the known fields only, in the validators' order, or the name of a wrong field. */
+export function validate<Item extends object>(
+  validators: Validators<Item>,
+  item: object
+): Item | string {
+  const fields: Record<string, unknown> = {};
+  for (const field in validators) {
+    const value = validators[field]((item as Item)[field]);
+    if (value === INVALID) return field;
+    fields[field] = value;
+  }
+  return fields as Item;
+}
+
+const objectOf =
+  <Item extends object>(validators: Validators<Item>): Rule<Item> =>
+  (value) => {
+    const item = validate(validators, Object(value));
+    return typeof item === 'string' ? INVALID : item;
+  };
 
 const id = textWhere((text) => ID.test(text));
 const day = textWhere((text) => DAY_PATTERN.test(text) && CALENDAR_DAY.test(text));
@@ -71,10 +94,14 @@ const figure = integer(-MAX_FIGURE, MAX_FIGURE);
 const halfDays: Rule<number> = (value) =>
   typeof value === 'number' && total(value * 2) !== INVALID ? value : INVALID;
 
+const origin = objectOf<Origin>({ edited: flag, at: timestamp });
+
 export const profileValidators: Validators<SharedProfile> = {
   businessName: optional(words(MAX_LENGTH.businessName)),
   currency: textWhere((text) => isWords(text, MAX_LENGTH.currency) && isSymbol(text)),
+  createdAt: optional(timestamp),
   updatedAt: optional(timestamp),
+  origins: optional(objectOf({ businessName: origin, currency: origin })),
 };
 
 export const workerValidators: Validators<Worker> = {

@@ -1,5 +1,8 @@
+import { leftPhoneAt } from '~/ledger/profile';
 import type { Profile } from '~/ledger/records';
+import { throwIfStopped, type Job } from '~/services/backup/jobs';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
+import type { Transaction } from '~/services/storage/transaction';
 
 export function setAutoBackup(ledger: LedgerStore, autoBackup: boolean): Promise<void> {
   return ledger.run((tx) => {
@@ -10,7 +13,7 @@ export function setAutoBackup(ledger: LedgerStore, autoBackup: boolean): Promise
 /** Disconnecting drops the queue and what was known of Drive: the next account may be another. */
 export function setDriveConnected(ledger: LedgerStore, driveConnected: boolean): Promise<void> {
   return ledger.run((tx) => {
-    const profile: Profile = { ...tx.profile, driveConnected };
+    const profile: Profile = { ...tx.profile, driveConnected, leftPhoneAt: leftPhoneAt(tx.profile) };
     tx.root = driveConnected
       ? { ...tx.root, profile }
       : { ...tx.root, profile: { ...profile, lastBackupAt: undefined }, sync: { queued: false } };
@@ -21,4 +24,40 @@ export function queueBackup(ledger: LedgerStore): Promise<void> {
   return ledger.run((tx) => {
     if (!tx.root.sync.queued) tx.root = { ...tx.root, sync: { ...tx.root.sync, queued: true } };
   });
+}
+
+/** Drive's content is merged into the ledger, which has changes of its own still to send. */
+export function markPulled(ledger: LedgerStore, checksum: string, job: Job): Promise<void> {
+  return ledger.run((tx) => {
+    throwIfStopped(job);
+    tx.root = { ...tx.root, sync: { queued: tx.root.sync.queued, checksum } };
+  });
+}
+
+export function markSynced(
+  ledger: LedgerStore,
+  sent: { checksum: string; revision?: string },
+  uploaded: boolean,
+  job: Job
+): Promise<void> {
+  return ledger.run((tx) => {
+    throwIfStopped(job);
+    const { now } = tx.context;
+    const profile = {
+      ...withBackup(tx, sent.revision === ledger.getState().revision),
+      lastBackupAt: now,
+      lastUploadAt: uploaded ? now : tx.profile.lastUploadAt,
+    };
+    tx.root = { ...tx.root, profile, sync: { queued: false, ...sent } };
+  });
+}
+
+export function markFileShared(ledger: LedgerStore, revision: string): Promise<void> {
+  return ledger.run((tx) => {
+    tx.root = { ...tx.root, profile: withBackup(tx, revision === ledger.getState().revision) };
+  });
+}
+
+function withBackup({ profile, context: { now } }: Transaction, holdsAll: boolean): Profile {
+  return { ...profile, leftPhoneAt: now, unsavedSince: holdsAll ? undefined : now };
 }

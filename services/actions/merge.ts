@@ -1,41 +1,58 @@
 import type { Backup } from '~/ledger/backup/reader';
-import { balanceOf } from '~/ledger/balance';
+import { NO_TOTALS, updateTotals } from '~/ledger/balance';
 import type { Month } from '~/ledger/dates';
 import { mergeBooks } from '~/ledger/merge';
 import { compareShared, mergeProfile } from '~/ledger/profile';
-import type { Book, Line, Worker } from '~/ledger/records';
+import type { Book, Line, Profile, Settlement, Worker } from '~/ledger/records';
+import { progressOf, throwIfStopped, type Job } from '~/services/backup/jobs';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
-import type { Transaction } from '~/services/storage/transaction';
+import type { StoredBook, Transaction } from '~/services/storage/transaction';
 
 /** What a merge changed for one worker. */
 export type MergeResult = {
   worker: Worker;
+  /** The worker as this phone had them, if at all. */
+  before?: Worker;
   isNew: boolean;
   /** Records that were added, changed or deleted here. */
   broughtIn: number;
   setAside: Line[];
+  /** Settlements that this merge caused to be flagged. */
+  flagged: Settlement[];
   /** Set when damaged months were filled from the backup, which may be older than they were. */
   repair?: { months: Month[]; balanceBefore?: number };
 };
 
-export type MergeOptions = { signal?: AbortSignal; onWorkerMerged: (merged: MergeResult) => void };
+export type MergeOptions = Partial<Job> & {
+  onWorkerMerged: (merged: MergeResult) => void;
+  /** Called last, once the whole backup is in. */
+  onProfileMerged?: (before: Profile, after: Profile) => void;
+};
 
 /** One worker at a time, so that taps are not held up and a rerun completes the rest. */
 export async function mergeBackup(
   ledger: LedgerStore,
   backup: Backup,
-  { signal, onWorkerMerged }: MergeOptions
+  options: MergeOptions
 ): Promise<void> {
+  const ledgerId = await ledger.run((tx) => tx.profile.id);
   const step = <Result>(job: (tx: Transaction) => Promise<Result> | Result): Promise<Result> =>
     ledger.run((tx) => {
-      if (signal?.aborted) throw new Error('The merge was stopped');
+      throwIfStopped(options);
+      if (tx.profile.id !== ledgerId) throw new Error('The ledger was deleted');
       return job(tx);
     });
-  for (const book of backup.books) onWorkerMerged(await step((tx) => mergeWorker(tx, book)));
-  await step((tx) => {
-    const profile = mergeProfile(tx.profile, backup.profile);
-    if (compareShared(profile, tx.profile) !== 0) tx.root = { ...tx.root, profile };
+  const onProgress = progressOf(options, 'merge');
+  for (const [done, book] of backup.books.entries()) {
+    await onProgress(done / backup.books.length);
+    options.onWorkerMerged(await step((tx) => mergeWorker(tx, book)));
+  }
+  const [before, after] = await step((tx) => {
+    const [mine, profile] = [tx.profile, mergeProfile(tx.profile, backup.profile)];
+    if (compareShared(profile, mine) !== 0) tx.root = { ...tx.root, profile };
+    return [mine, profile];
   });
+  options.onProfileMerged?.(before, after);
 }
 
 async function mergeWorker(tx: Transaction, theirs: Book): Promise<MergeResult> {
@@ -44,14 +61,25 @@ async function mergeWorker(tx: Transaction, theirs: Book): Promise<MergeResult> 
   const held = new Set(mine?.records);
   const changed = records.filter((record) => !held.has(record));
   const repair = mine?.damagedMonths.length
-    ? {
-        months: mine.damagedMonths,
-        balanceBefore: mine.index.pagesFound ? undefined : balanceOf(mine.index),
-      }
+    ? { months: mine.damagedMonths, balanceBefore: mine.balanceBefore }
     : undefined;
-  if (changed.length > 0 || worker !== mine?.worker || repair || mine.index.damaged) {
+  if (changed.length > 0 || worker !== mine?.worker || repair || needsRebuild(mine)) {
     await tx.putBook(worker, changed);
   }
-  const broughtIn = changed.filter((record) => mine || !record.deleted).length;
-  return { worker, isNew: !mine && !worker.deleted, broughtIn, setAside, repair };
+  const known = new Set(mine?.index.flagged.map(({ id }) => id));
+  const flagged = worker.deleted ? [] : tx.index(worker.id).flagged;
+  return {
+    worker,
+    before: mine?.worker,
+    isNew: !worker.deleted && (!mine || mine.worker.deleted),
+    broughtIn: changed.filter((record) => mine || !record.deleted).length,
+    setAside,
+    flagged: flagged.filter(({ id }) => !known.has(id)),
+    repair,
+  };
+}
+
+function needsRebuild({ index: { damaged, totals }, records }: StoredBook): boolean {
+  const { broughtForward, open } = updateTotals(NO_TOTALS, [], records);
+  return damaged || totals.broughtForward !== broughtForward || totals.open !== open;
 }

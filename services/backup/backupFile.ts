@@ -1,19 +1,35 @@
-import { assertBackupSize, BACKUP_FILE_NAME, backupText } from '~/ledger/backup/format';
-import { readBackup, type Backup } from '~/ledger/backup/reader';
-import type { Worker } from '~/ledger/records';
-import { deviceFiles } from '~/services/files/deviceFiles';
-import { readSnapshot } from '~/services/queries/snapshot';
+import { backupPieces } from '~/ledger/backup/format';
+import type { Pieces } from '~/ledger/backup/pieces';
+import type { Backup } from '~/ledger/backup/reader';
+import type { Day } from '~/ledger/records';
+import { mergeBackup, type MergeOptions } from '~/services/actions/merge';
+import { saveProfile } from '~/services/actions/profile';
+import { readSnapshot, type Snapshot } from '~/services/queries/snapshot';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
 
-/** Returns the workers who had to be left out. */
-export async function shareBackupFile(ledger: LedgerStore): Promise<Worker[]> {
-  const snapshot = await readSnapshot(ledger);
-  const text = await ledger.run((tx) => backupText(tx.profile, snapshot.ledger, tx.context.now));
-  await deviceFiles.share(await deviceFiles.save(BACKUP_FILE_NAME, text), 'json');
-  return snapshot.leftOut;
+import { throwIfStopped, type Job } from './jobs';
+import { assertSameBusiness, type ConfirmCombine } from './otherLedger';
+
+export type BuiltBackup = Omit<Snapshot, 'books'> & { content: Pieces; day: Day };
+
+export async function buildBackup(ledger: LedgerStore, job: Job): Promise<BuiltBackup> {
+  const { books, ...snapshot } = await readSnapshot(ledger, job);
+  return ledger.run(({ profile, context }) => ({
+    ...snapshot,
+    content: backupPieces(profile, books, context.now),
+    day: context.today,
+  }));
 }
 
-export async function pickBackupFile(): Promise<Backup | undefined> {
-  const text = await deviceFiles.pick(assertBackupSize);
-  return text === undefined ? undefined : readBackup(text);
+/** Also sets the ledger up, as the phone's own copy is offered before that. */
+export async function restoreBackup(
+  ledger: LedgerStore,
+  backup: Backup,
+  options: MergeOptions & { confirmCombine: ConfirmCombine }
+): Promise<void> {
+  await assertSameBusiness(ledger, [backup], options.confirmCombine);
+  throwIfStopped(options);
+  const { businessName, currency } = backup.profile;
+  if (!ledger.getState().root.profile) await saveProfile(ledger, { businessName, currency });
+  await mergeBackup(ledger, backup, options);
 }

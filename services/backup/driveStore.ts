@@ -1,20 +1,21 @@
+import type { OnProgress, Pieces } from '~/ledger/backup/pieces';
+
 /** One copy of `ledger-backup.json`. Drive lets names repeat, so there can be several. */
 export type DriveFile = { id: string; checksum: string; size: number };
 
 export type Transfer = {
   /** Stops the call, which then rejects with the signal's reason. */
   signal: AbortSignal;
-  /** Told the share that is done, from 0 to 1, after each piece. */
-  onProgress: (share: number) => void;
+  onProgress: OnProgress;
 };
 
 export interface DriveStore {
   /** Every copy, ordered by id so that all phones agree on which is first. */
   find(signal: AbortSignal): Promise<DriveFile[]>;
-  /** The text of exactly this version: `retry` if the file changed or went meanwhile. */
-  read(file: DriveFile, transfer: Transfer): Promise<string>;
+  /** The content of exactly this version: `retry` if the file changed or went meanwhile. */
+  read(file: DriveFile, transfer: Transfer): Promise<Pieces>;
   /** Replaces the file's content, or creates the file when there is none. */
-  write(file: DriveFile | undefined, text: string, transfer: Transfer): Promise<DriveFile>;
+  write(file: DriveFile | undefined, content: Pieces, transfer: Transfer): Promise<DriveFile>;
   /** A file that is already gone counts as removed. */
   remove(file: DriveFile, signal: AbortSignal): Promise<void>;
 }

@@ -1,33 +1,47 @@
-import { assertBackupSize, backupText } from '~/ledger/backup/format';
+import { assertBackupSize } from '~/ledger/backup/format';
+import { isUnreadable } from '~/ledger/backup/parseFile';
 import { readBackup, type Backup } from '~/ledger/backup/reader';
-import { damagedError, LedgerError } from '~/ledger/errors';
-import { compareShared } from '~/ledger/profile';
+import { damagedError } from '~/ledger/errors';
 import type { Worker } from '~/ledger/records';
-import { mergeBackup, type MergeResult } from '~/services/actions/merge';
-import { readSnapshot } from '~/services/queries/snapshot';
+import { markPulled, markSynced } from '~/services/actions/driveSettings';
+import { mergeBackup, type MergeOptions } from '~/services/actions/merge';
+import { revisionMatching } from '~/services/queries/snapshot';
+import { isDamaged } from '~/services/storage/ledgerState';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
 
+import { buildBackup } from './backupFile';
 import type { DriveFile, DriveStore } from './driveStore';
-
-export type Progress = { step: 'download' | 'upload'; share: number };
+import { progressOf, type Job } from './jobs';
+import { assertSameBusiness, type ConfirmCombine } from './otherLedger';
 
 /**
- * All are the same sync. A `restore` also reads every record, to find and repair damage. With
- * `replace`, the owner has agreed that a backup which cannot be read may be overwritten.
+ * All are the same sync. A `restore` always downloads and so reads every record. With `replace`,
+ * the owner has agreed that a backup which cannot be read may be overwritten.
  */
 export type SyncPurpose = 'auto' | 'backup' | 'restore' | 'replace';
 
-export type SyncJob = {
-  purpose: SyncPurpose;
-  signal: AbortSignal;
-  onProgress: (progress: Progress) => void;
-  onWorkerMerged: (merged: MergeResult) => void;
+export type SyncJob = Job &
+  MergeOptions & {
+    purpose: SyncPurpose;
+    confirmCombine: ConfirmCombine;
+    /** On mobile data. */
+    metered: boolean;
+  };
+
+export type SyncResult = {
+  foundBackup: boolean;
+  /** The ledger's revision that this sync dealt with. */
+  revision: string;
+  leftOut: Worker[];
+  /** Set when the upload was held back to save mobile data: the time, in milliseconds, it may go. */
+  heldUntil?: number;
 };
 
-export type SyncResult = { foundBackup: boolean; leftOut: Worker[] };
+/** `revision` is set if the copy that will be kept holds all that the phone now does. */
+type Pulled = { workerIds: Set<string>; revision?: string };
 
-/** `first` is what the copy that will be kept holds; `workerIds` come from every copy. */
-type Download = { first?: { text: string; profile: Backup['profile'] }; workerIds: Set<string> };
+const LARGE_BYTES = 1024 * 1024;
+const METERED_INTERVAL = 4 * 60 * 60 * 1000;
 
 /** Download, merge, upload. Restore is the same, so neither discards what the other side has. */
 export async function syncWithDrive(
@@ -35,89 +49,91 @@ export async function syncWithDrive(
   drive: DriveStore,
   job: SyncJob
 ): Promise<SyncResult> {
-  const { signal, onProgress } = job;
-  const files = await drive.find(signal);
+  const files = await drive.find(job.signal);
   const [kept, ...spares] = files;
-  const { root, indexes, revision } = ledger.getState();
-  const seenBefore = files.length === 1 && kept.checksum === root.sync.checksum;
   const foundBackup = files.length > 0;
-  const isWhole = async (): Promise<boolean> =>
-    job.purpose === 'restore'
-      ? (await readSnapshot(ledger)).leftOut.length === 0
-      : ![...indexes.values()].some((index) => index.damaged);
-  if (seenBefore && root.sync.revision === revision && (await isWhole())) {
-    await markSynced(ledger, kept, revision, signal);
-    return { foundBackup, leftOut: [] };
+  const finish = async (
+    file: DriveFile,
+    revision: string,
+    leftOut: Worker[]
+  ): Promise<SyncResult> => {
+    for (const spare of spares) await drive.remove(spare, job.signal);
+    // With a worker left out, Drive does not hold this revision.
+    const sent = { checksum: file.checksum, revision: leftOut.length > 0 ? undefined : revision };
+    await markSynced(ledger, sent, file !== kept, job);
+    return { foundBackup, revision, leftOut };
+  };
+  // A repair makes the phone forget Drive's checksum, as it may have lost what Drive holds.
+  const isMerged = (): boolean => {
+    const state = ledger.getState();
+    return !isDamaged(state) && files.length === 1 && kept.checksum === state.root.sync.checksum;
+  };
+
+  let pulled =
+    job.purpose !== 'restore' && isMerged() ? undefined : await pull(ledger, drive, files, job);
+  if (pulled?.revision) return finish(kept, pulled.revision, []);
+  const { root, revision } = ledger.getState();
+  if (!pulled && root.sync.revision === revision) return finish(kept, revision, []);
+
+  const heldUntil = files.length === 1 ? await holdOnMobileData(ledger, kept, job) : undefined;
+  if (heldUntil) {
+    if (pulled) await markPulled(ledger, kept.checksum, job);
+    return { foundBackup, revision, leftOut: [], heldUntil };
   }
 
-  let download = seenBefore ? undefined : await pull(ledger, drive, files, job);
-  let snapshot = await readSnapshot(ledger);
-  if (seenBefore && snapshot.leftOut.length > 0) {
+  let backup = await buildBackup(ledger, job);
+  if (!pulled && (backup.leftOut.length > 0 || !isMerged())) {
     // Drive may hold what this phone can no longer read; an upload now would erase it.
-    download = await pull(ledger, drive, files, job);
-    snapshot = await readSnapshot(ledger);
+    backup.content.length = 0;
+    pulled = await pull(ledger, drive, files, job);
+    if (pulled.revision) return finish(kept, pulled.revision, []);
+    backup = await buildBackup(ledger, job);
   }
-  const onlyOnDrive = snapshot.leftOut.find(({ id }) => download?.workerIds.has(id));
+  const onlyOnDrive = backup.leftOut.find(({ id }) => pulled?.workerIds.has(id));
   if (onlyOnDrive) throw damagedError(onlyOnDrive);
-
-  const { profile, context } = await ledger.run((tx) => ({
-    profile: tx.profile,
-    context: tx.context,
-  }));
-  const held = download?.first;
-  const driveHasIt =
-    held?.text.endsWith(snapshot.ledger) && compareShared(held.profile, profile) === 0;
-  const written = driveHasIt
-    ? kept
-    : await drive.write(kept, backupText(profile, snapshot.ledger, context.now), {
-        signal,
-        onProgress: (share) => onProgress({ step: 'upload', share }),
-      });
-  for (const spare of spares) await drive.remove(spare, signal);
-  // With a worker left out, Drive does not hold this revision.
-  const sent = snapshot.leftOut.length === 0 ? snapshot.revision : undefined;
-  await markSynced(ledger, written, sent, signal);
-  return { foundBackup, leftOut: snapshot.leftOut };
+  const transfer = { signal: job.signal, onProgress: progressOf(job, 'upload') };
+  return finish(await drive.write(kept, backup.content, transfer), backup.revision, backup.leftOut);
 }
 
-/** Merges every copy, once all are known to be good. */
+/** Merges every copy, once all are known to be good and of this business. */
 async function pull(
   ledger: LedgerStore,
   drive: DriveStore,
   files: DriveFile[],
   job: SyncJob
-): Promise<Download> {
-  const backups: Backup[] = [];
-  let first: Download['first'];
+): Promise<Pulled> {
+  const read = new Map<DriveFile, Backup>();
   for (const file of files) {
     assertBackupSize(file.size);
-    const text = await drive.read(file, {
-      signal: job.signal,
-      onProgress: (share) => job.onProgress({ step: 'download', share }),
-    });
+    const transfer = { signal: job.signal, onProgress: progressOf(job, 'download') };
+    const content = await drive.read(file, transfer);
     try {
-      const backup = readBackup(text);
-      backups.push(backup);
-      if (file === files[0]) first = { text, profile: backup.profile };
+      read.set(file, await readBackup(content, 'app', progressOf(job, 'check')));
     } catch (error) {
-      const unreadable = error instanceof LedgerError && error.reason === 'unreadable';
-      if (!unreadable || job.purpose !== 'replace') throw error;
+      if (!isUnreadable(error) || job.purpose !== 'replace') throw error;
     }
   }
+  const backups = [...read.values()];
+  await assertSameBusiness(ledger, backups, job.confirmCombine);
   for (const backup of backups) await mergeBackup(ledger, backup, job);
-  const workerIds = new Set(backups.flatMap(({ books }) => books.map(({ worker }) => worker.id)));
-  return { first, workerIds };
+  const kept = read.get(files[0]);
+  return {
+    workerIds: new Set(backups.flatMap(({ books }) => books.map(({ worker }) => worker.id))),
+    revision: kept && (await revisionMatching(ledger, kept, job)),
+  };
 }
 
-function markSynced(
+/** A queued backup is one that the owner asked for, so it is never held. */
+async function holdOnMobileData(
   ledger: LedgerStore,
-  { checksum }: DriveFile,
-  revision: string | undefined,
-  signal: AbortSignal
-): Promise<void> {
-  return ledger.run((tx) => {
-    if (signal.aborted) return;
-    const profile = { ...tx.profile, lastBackupAt: tx.context.now };
-    tx.root = { ...tx.root, profile, sync: { queued: false, checksum, revision } };
+  { size }: DriveFile,
+  job: SyncJob
+): Promise<number | undefined> {
+  if (job.purpose !== 'auto' || size <= LARGE_BYTES || !job.metered) return undefined;
+  return ledger.run(({ root, profile: { lastUploadAt }, context: { now } }) => {
+    // An upload in the future came from a wrong clock.
+    if (root.sync.queued || !lastUploadAt || lastUploadAt > now) return undefined;
+    const until = Date.parse(lastUploadAt) + METERED_INTERVAL;
+    return until > Date.parse(now) ? until : undefined;
   });
 }

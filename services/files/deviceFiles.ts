@@ -4,6 +4,7 @@ import { shareAsync } from 'expo-sharing';
 import { Platform } from 'react-native';
 
 import { MIME_TYPES, type DeviceFiles } from './fileKinds';
+import { readPieces, writePieces } from './filePieces';
 
 const A4 = { width: 595, height: 842 };
 // iOS takes its margins from here, Android from the page's own style.
@@ -14,14 +15,15 @@ const KEEP_FOR = 60 * 60 * 1000;
 const exportsFolder = (): Directory => new Directory(Paths.cache, 'exports');
 
 export const deviceFiles: DeviceFiles = {
-  async save(name, content) {
+  async save(name, content, onProgress) {
     const file = newExport(name);
-    file.write(content);
+    await writePieces(file, [content].flat(), onProgress);
     return file.uri;
   },
 
   async saveAsPdf(name, html) {
-    const { uri } = await printToFileAsync({ html, ...A4, margins: MARGINS });
+    // Without a text zoom, Android scales the page by the phone's font setting.
+    const { uri } = await printToFileAsync({ html, ...A4, margins: MARGINS, textZoom: 100 });
     const file = newExport(name);
     await new File(uri).move(file);
     return file.uri;
@@ -29,16 +31,26 @@ export const deviceFiles: DeviceFiles = {
 
   share: (path, kind) => shareAsync(path, { mimeType: MIME_TYPES[kind] }),
 
-  async pick(accept) {
-    const { result: file } = await File.pickFileAsync();
-    if (!file) return undefined;
+  async pick(assertSize) {
+    const { result: picked } = await File.pickFileAsync();
+    if (!picked) return undefined;
+    const copy = newExport('picked');
     try {
-      accept(file.size);
-      return await file.text();
+      assertSize(picked.size);
+      // An Android provider may give a pipe, which can be copied but not read through a handle.
+      await picked.copy(copy);
     } finally {
       // iOS hands over a copy, which would outlive Delete all data. Android gives the original.
-      if (Platform.OS === 'ios') file.delete();
+      if (Platform.OS === 'ios') picked.delete();
     }
+    return async (onProgress) => {
+      try {
+        assertSize(copy.size);
+        return await readPieces(copy, onProgress);
+      } finally {
+        copy.delete();
+      }
+    };
   },
 
   clearExports(before) {

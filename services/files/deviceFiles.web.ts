@@ -1,10 +1,14 @@
+import { PIECE_BYTES, type Bytes, type Pieces } from '~/ledger/backup/pieces';
+
 import { MIME_TYPES, type DeviceFiles } from './fileKinds';
 
+type Content = string | Bytes | Pieces;
+
 /** A browser has no files: only the latest export is held, under its name. */
-let latest: { name: string; content: string | Uint8Array<ArrayBuffer> } | undefined;
+let latest: { name: string; content: Content } | undefined;
 let printFrame: HTMLIFrameElement | undefined;
 
-async function save(name: string, content: string | Uint8Array<ArrayBuffer>): Promise<string> {
+async function save(name: string, content: Content): Promise<string> {
   latest = { name, content };
   return name;
 }
@@ -16,10 +20,10 @@ export const deviceFiles: DeviceFiles = {
   async share(path, kind) {
     if (latest?.name !== path) throw new Error(`${path} is gone`);
     if (kind === 'pdf') await print(path, String(latest.content));
-    else download(path, new Blob([latest.content], { type: MIME_TYPES[kind] }));
+    else download(path, new Blob([latest.content].flat(), { type: MIME_TYPES[kind] }));
   },
 
-  async pick(accept) {
+  async pick(assertSize) {
     const input = document.createElement('input');
     input.type = 'file';
     await new Promise((resolve) => {
@@ -27,8 +31,14 @@ export const deviceFiles: DeviceFiles = {
       input.click();
     });
     const file = input.files?.[0];
-    if (file) accept(file.size);
-    return file?.text();
+    if (!file) return undefined;
+    assertSize(file.size);
+    return async () => {
+      const bytes = new Uint8Array(await file.arrayBuffer());
+      return Array.from({ length: Math.ceil(bytes.length / PIECE_BYTES) }, (_, at) =>
+        bytes.subarray(at * PIECE_BYTES, (at + 1) * PIECE_BYTES)
+      );
+    };
   },
 
   clearExports() {

@@ -1,3 +1,5 @@
+import type { Bytes, OnProgress, Pieces } from '~/ledger/backup/pieces';
+
 export const MIME_TYPES = {
   pdf: 'application/pdf',
   xlsx: 'application/vnd.openxmlformats-officedocument.spreadsheetml.sheet',
@@ -6,13 +8,25 @@ export const MIME_TYPES = {
 
 export type FileKind = keyof typeof MIME_TYPES;
 
+export type ReadFile = (onProgress: OnProgress) => Promise<Pieces>;
+
 export interface DeviceFiles {
   /** Returns the path of the file. */
-  save(name: string, content: string | Uint8Array<ArrayBuffer>): Promise<string>;
+  save(name: string, content: Bytes | Pieces, onProgress?: OnProgress): Promise<string>;
   saveAsPdf(name: string, html: string): Promise<string>;
   share(path: string, kind: FileKind): Promise<void>;
-  /** The text of a file, unless `accept` throws at its size. Undefined if the owner backs out. */
-  pick(accept: (bytes: number) => void): Promise<string | undefined>;
+  /** Undefined if the owner backs out. `assertSize` throws to refuse a file unread. */
+  pick(assertSize: (bytes: number) => void): Promise<ReadFile | undefined>;
   /** Removes the exports made before this time, in milliseconds. */
   clearExports(before: number): void;
+}
+
+/** The app's own lasting folder for its copy of the ledger. */
+export interface CopyFolder {
+  /** Whole files only. */
+  names(): string[];
+  read(name: string, onProgress: OnProgress): Promise<Pieces>;
+  /** The other files are removed once this one is whole. */
+  replace(name: string, content: Pieces, onProgress: OnProgress): Promise<void>;
+  clear(): void;
 }

@@ -1,15 +1,17 @@
 import assert from 'node:assert/strict';
 
-import { backupText } from '~/ledger/backup/format';
+import { backupPieces } from '~/ledger/backup/format';
 import { readBackup } from '~/ledger/backup/reader';
 import { LedgerError } from '~/ledger/errors';
 import { entrySchema, profileSchema, workerSchema } from '~/ledger/input/schemas';
-import { addEntries } from '~/services/actions/lines';
+import { isEntry } from '~/ledger/records';
+import { addEntries, deleteLines } from '~/services/actions/lines';
 import { saveProfile } from '~/services/actions/profile';
 import { addWorker } from '~/services/actions/workers';
 import { noteOf, sum, worth } from '~/tests/ledger/diary';
 import { RUPEES } from '~/tests/ledger/moneyFormats';
 import { Phone } from '~/tests/support/phone';
+import { piecesOf } from '~/tests/support/pieces';
 import { Random } from '~/tests/support/random';
 
 let original: Phone;
@@ -23,6 +25,9 @@ beforeAll(async () => {
   await original.settle(ramu, { to: '2026-09-01' });
   backup = await original.backup();
 });
+
+const read = (content: string | Uint8Array, pieceSize?: number) =>
+  readBackup(piecesOf(content, pieceSize), 'picked', () => {});
 
 async function restored(text: string) {
   const phone = await Phone.install();
@@ -40,7 +45,21 @@ function withOptionalFields(none: null | '') {
   return JSON.stringify(file);
 }
 
+const stamped = (time: string) => backup.replace(/"updatedAt":"[^"]*"/g, `"updatedAt":"${time}"`);
+
+function withTwin(list: string, change = {}) {
+  const file = JSON.parse(backup);
+  file[list].push({ ...file[list][0], ...change });
+  return JSON.stringify(file);
+}
+
 test.each([
+  ['an entry listed twice', () => withTwin('entries')],
+  [
+    'its lists first',
+    () => JSON.stringify(Object.fromEntries(Object.entries(JSON.parse(backup)).reverse())),
+  ],
+  ['fields of its own', () => backup.replace(/"deleted"/g, '"tags":[{"a":["]"]}],"deleted"')],
   ['missing optional fields', () => backup],
   ['null optional fields', () => withOptionalFields(null)],
   ['empty optional fields', () => withOptionalFields('')],
@@ -58,23 +77,62 @@ test.each([
   ['not a Wage Ledger backup', () => '{"name":"other"}'],
   ['“amount” is missing or wrong in item 1 of entries', () => backup.replace(':5000,', ':0.5,')],
   ['“settlementId”', () => JSON.stringify({ ...JSON.parse(backup), settlements: [] })],
+  ['not a Wage Ledger backup', () => '{"schemaVersion":7,"notes":[{"title":"Milk"}]}'],
+  ['not a Wage Ledger backup', () => '{"schemaVersion":1,"workers":4}'],
+  ['not a Wage Ledger backup', () => `{\\rtf1\\ansi ${backup}}`],
+  ['not a Wage Ledger backup', () => '{"name":"other", /* settings */}'],
+  ['not a Wage Ledger backup', () => Buffer.from(`\ufeff${backup}`, 'utf16le')],
+  ['cut off or damaged', () => Buffer.from(backup.replace('रामू', 'José'), 'latin1')],
+  ['cut off or damaged', () => backup.replace('रामू', 'x'.repeat(2_000_000))],
+  ['Update the app', () => backup.replace('"schemaVersion":2', '"schemaVersion":3')],
+  ['Update the app', () => backup.replace(':2,', ':3,').slice(0, -9)],
+  [
+    '“updatedAt” is missing or wrong in item 1 of workers',
+    () => stamped('9999-12-31T23:00:00-05:00'),
+  ],
+  [
+    '“updatedAt” is missing or wrong in item 1 of workers',
+    () => stamped('0000-01-01T00:00:00+05:30'),
+  ],
+  ['item 2 of entries has the same id as another', () => withTwin('entries', { amount: 1 })],
+  ['item 2 of settlements has the same id as another', () => withTwin('settlements', { gross: 1 })],
   // It would be stripped from the front of "150".
   ['“currency”', () => backup.replace('₹', '1')],
-])('a bad file is refused with its cause: %s', (cause, text) => {
-  expect(() => readBackup(text())).toThrow(cause);
+])('a bad file is refused with its cause: %s', async (cause, text) => {
+  await expect(read(text())).rejects.toThrow(cause);
 });
 
-test('a backup that is cut off anywhere is refused', () => {
-  for (let length = 1; length < backup.length; length++) {
-    assert.throws(() => readBackup(backup.slice(0, length)), { message: /cut off/ });
+test('a backup that is cut off anywhere is refused', async () => {
+  const bytes = Buffer.from(backup);
+  for (let length = 1; length < bytes.length; length++) {
+    await assert.rejects(read(bytes.subarray(0, length)), { message: /cut off/ });
   }
 });
 
-test('no backup is written that is too large to restore, counted in bytes', () => {
+test('a backup reads the same wherever its pieces end', async () => {
+  const text = withTwin('entries', { id: 'other', note: '}],"\\ [{ 😀 \\' });
+  const whole = await read(text);
+  expect(whole.books[0].records).toHaveLength(4);
+  for (let size = 1; size < 200; size++) expect(await read(text, size)).toEqual(whole);
+});
+
+test('a record with the last stamp that a backup can hold is edited and backed up', async () => {
+  const phone = await restored(stamped('2199-12-31T23:59:59.999Z'));
+  const [entry] = JSON.parse(backup).entries;
+  await deleteLines(phone.ledger, (await phone.records(entry.workerId)).filter(isEntry));
+  expect(JSON.parse(await phone.backup()).entries).toHaveLength(1);
+  expect(await (await restored(await phone.backup())).contents()).toBe(await phone.contents());
+});
+
+test('no backup is written that is too large to restore', () => {
   const { profile } = original.ledger.getState().root;
-  const write = (sign: string) => backupText(profile!, sign.repeat(70_000_000), '').length;
-  expect(write('k')).toBeGreaterThan(70_000_000);
-  expect(() => write('क')).toThrow('larger than the limit of 200 MB');
+  const write = (megabytes: number) => {
+    const [bytes, none] = [new Uint8Array(2 ** 20), new Uint8Array()];
+    const book = { id: '', workers: none, attendance: bytes, entries: none, settlements: none };
+    return backupPieces(profile!, Array(megabytes).fill(book), '');
+  };
+  expect(() => write(199)).not.toThrow();
+  expect(() => write(200)).toThrow('larger than the limit of 200 MB');
 });
 
 const ODD_VALUES = [
@@ -121,7 +179,7 @@ test('a spoiled backup is refused clearly, or restores to what it says', async (
   for (let round = 0; round < 1500; round++) {
     const text = spoiled(random);
     try {
-      readBackup(text);
+      await read(text, random.int(1, 900));
     } catch (error) {
       assert.ok(
         error instanceof LedgerError && !/undefined|\{/.test(error.message),
@@ -154,7 +212,7 @@ test('whatever the forms accept survives a backup and a restore', async () => {
   for (let round = 0; round < 25; round++) {
     const phone = await Phone.install();
     for (let tries = 0; tries < 20; tries++) {
-      const profile = profileSchema.safeParse({ businessName: typed(4), currency: typed(2) });
+      const profile = profileSchema().safeParse({ businessName: typed(4), currency: typed(2) });
       if (profile.success) await saveProfile(phone.ledger, profile.data);
       const { data: worker } = workerSchema(RUPEES).safeParse({
         ...{ name: typed(3), phone: typed(1), group: typed(3), openingSide: 'owes' },

@@ -14,7 +14,11 @@ function newDevice() {
   return {
     store: new MemoryStore(),
     keychain: new Map<string, string>(),
+    /** The app's cache folder, and its lasting one. */
     files: new Map<string, string | Uint8Array>(),
+    documents: new Map<string, string | Uint8Array>(),
+    /** Called before each read or write through a file handle; throw to fail it. */
+    onFileAccess: jest.fn<(kind: 'read' | 'write', bytes: number) => void>(),
     /** What the file picker hands over; undefined is the owner backing out. */
     picked: undefined as
       { size: number; text: () => Promise<string>; delete: () => void } | undefined,
@@ -22,11 +26,12 @@ function newDevice() {
     /** 1 is Sunday. */
     calendar: { firstWeekday: 2 },
     online: true,
+    networkType: 'wifi' as 'wifi' | 'cellular',
     networkListeners: new Set<() => void>(),
     wakeListeners: new Set<(state: string) => void>(),
     drive: new MemoryDrive(),
     consent: jest.fn(async (): Promise<Grant> => ({ accessToken: 'token' })),
-    print: jest.fn<(page: { html: string }) => void>(),
+    print: jest.fn<(page: { html: string; textZoom?: number }) => void>(),
     share: jest.fn<(path: string, options: { mimeType: string }) => Promise<void>>(),
     iosCalendar: jest.fn<(calendar: Calendar) => null>(() => null),
     androidCalendar: jest.fn<(calendar: Calendar) => void>(),

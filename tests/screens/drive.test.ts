@@ -83,7 +83,7 @@ describe('errors', () => {
     await wait(3 * MINUTE);
     expect(shown()).toContain('| Ramu | To pay ₹1,500 |');
     expect(shown(control('Settings'))).toContain('| ! |');
-    expect(device.drive.calls).toEqual(['find', 'write']);
+    expect(device.drive.calls.filter((call) => call === 'write')).toHaveLength(1);
   });
 
   test('offline, the backup waits, outlives a restart and goes with the network', async () => {
@@ -94,7 +94,7 @@ describe('errors', () => {
     expect(shown()).toContain('| Will back up when online |');
     await restart();
     await tap('Settings');
-    expect(shown()).toContain('| No backup yet | Will back up when online |');
+    expect(shown()).toContain('| This phone has not backed up yet | Will back up when online |');
     device.drive.problem = undefined;
     await setOnline(true);
     expect(shown()).toContain(BACKED_UP);
@@ -116,10 +116,10 @@ describe('errors', () => {
 
   test('a newer backup is neither restored nor overwritten', async () => {
     await openConnected();
-    device.drive.texts.set('file', '{"schemaVersion":2}');
-    await tap('Restore', 'Back up now');
+    device.drive.texts.set('file', '{"schemaVersion":3}');
+    await tap('Restore', 'OK', 'Back up now');
     expect(shown()).toContain('| Update the app to restore this backup | Back up now |');
-    expect(onDrive()).toEqual([{ schemaVersion: 2 }]);
+    expect(onDrive()).toEqual([{ schemaVersion: 3 }]);
   });
 
   test('an unreadable backup is replaced only once the owner confirms', async () => {

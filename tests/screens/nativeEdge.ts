@@ -21,6 +21,7 @@ jest.mock('@react-native-async-storage/async-storage', () => ({
 }));
 jest.mock('@react-native-community/netinfo', () => ({
   configure() {},
+  fetch: async () => ({ isConnected: mockDevice.online, type: mockDevice.networkType }),
   addEventListener(listener: (state: { isConnected: boolean }) => void) {
     const tell = () => listener({ isConnected: mockDevice.online });
     mockDevice.networkListeners.add(tell);

@@ -13,7 +13,7 @@ describe('the backup file', () => {
     await launch((await workedWeek()).phone, '/settings');
     await tap('Save backup file');
     const { content, ...file } = lastShared();
-    expect(file).toEqual({ name: 'ledger-backup.json', mimeType: 'application/json' });
+    expect(file).toEqual({ name: 'ledger-backup_2026-09-05.json', mimeType: 'application/json' });
 
     device.store = new MemoryStore();
     await restart();
@@ -38,7 +38,12 @@ describe('the backup file', () => {
       ['%PDF-1.7', 'This file is not a Wage Ledger backup.'],
       [good.slice(0, -40), 'This backup is cut off or damaged.'],
       [good.replace('"amount":80000', '"amount":-1'), 'This backup is not valid: “amount”'],
-      ['{"schemaVersion":2}', 'Update the app to restore this backup'],
+      ['{"schemaVersion":9,"notes":[]}', 'This file is not a Wage Ledger backup.'],
+      ['{\\rtf1\\ansi Wages}', 'This file is not a Wage Ledger backup.'],
+      [
+        good.replace('"schemaVersion":2', '"schemaVersion":3'),
+        'Update the app to restore this backup',
+      ],
       [good, 'The backup is larger than the limit of 200 MB.', 300_000_000],
     ];
     for (const [text, cause, size] of refusals) {
@@ -110,7 +115,7 @@ describe('Delete all data', () => {
     await letGo();
     await wait(120_000);
     expectWiped();
-    expect(device.drive.calls).toEqual(['find', 'write']);
+    expect(device.drive.calls.filter((call) => call !== 'find')).toEqual(['write']);
     expect(device.drive.texts.size).toBe(0);
   });
 });

@@ -1,5 +1,6 @@
 import { createHash } from 'node:crypto';
 
+import type { Pieces } from '~/ledger/backup/pieces';
 import {
   DriveError,
   type DriveFile,
@@ -7,6 +8,8 @@ import {
   type DriveStore,
   type Transfer,
 } from '~/services/backup/driveStore';
+
+import { piecesOf, textOf } from './pieces';
 
 export class MemoryDrive implements DriveStore {
   texts = new Map<string, string>();
@@ -36,14 +39,14 @@ export class MemoryDrive implements DriveStore {
     if (!this.texts.has(id) || this.describe(id).checksum !== checksum) {
       throw new DriveError('retry');
     }
-    return this.texts.get(id)!;
+    return piecesOf(this.texts.get(id)!);
   }
 
-  async write(file: DriveFile | undefined, text: string, transfer?: Transfer) {
+  async write(file: DriveFile | undefined, content: Pieces, transfer?: Transfer) {
     await this.enter('write', transfer?.signal);
     if (file && !this.texts.has(file.id)) throw new DriveError('retry');
     const id = file?.id ?? `file-${++this.created}`;
-    this.texts.set(id, text);
+    this.texts.set(id, textOf(content));
     return this.describe(id);
   }
 

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 
-import { backupText } from '~/ledger/backup/format';
+import { listPieces } from '~/ledger/backup/format';
 import { readBackup } from '~/ledger/backup/reader';
 import { balanceOf } from '~/ledger/balance';
 import { dayOf } from '~/ledger/dates';
@@ -14,6 +14,7 @@ import { mergeBackup, type MergeResult } from '~/services/actions/merge';
 import { saveProfile } from '~/services/actions/profile';
 import { confirmSettlement, reopenSettlement } from '~/services/actions/settlements';
 import { addWorker } from '~/services/actions/workers';
+import { buildBackup } from '~/services/backup/backupFile';
 import type { DriveStore } from '~/services/backup/driveStore';
 import { syncWithDrive, type SyncJob } from '~/services/backup/sync';
 import { readPlan } from '~/services/queries/settlements';
@@ -21,6 +22,9 @@ import { readSnapshot } from '~/services/queries/snapshot';
 import { LedgerStore } from '~/services/storage/ledgerStore';
 
 import { MemoryStore } from './memoryStore';
+import { piecesOf, textOf } from './pieces';
+
+const UNWATCHED = { signal: new AbortController().signal, onProgress: () => {} };
 
 /** The app's real ledger and storage code on a store and a clock in memory. */
 export class Phone {
@@ -63,9 +67,10 @@ export class Phone {
   async sync(drive: DriveStore, job: Partial<SyncJob> = {}) {
     const merged: MergeResult[] = [];
     const result = await syncWithDrive(this.ledger, drive, {
-      signal: new AbortController().signal,
+      ...UNWATCHED,
       purpose: 'backup',
-      onProgress: () => {},
+      confirmCombine: async () => true,
+      metered: false,
       onWorkerMerged: (item) => merged.push(item),
       ...job,
     });
@@ -74,13 +79,12 @@ export class Phone {
 
   /** The text of a backup file. */
   async backup() {
-    const { ledger } = await readSnapshot(this.ledger);
-    return backupText(this.ledger.getState().root.profile!, ledger, this.time.toISOString());
+    return textOf((await buildBackup(this.ledger, UNWATCHED)).content);
   }
 
   async restore(text: string) {
     const merged: MergeResult[] = [];
-    await mergeBackup(this.ledger, readBackup(text), {
+    await mergeBackup(this.ledger, await readBackup(piecesOf(text), 'picked', () => {}), {
       onWorkerMerged: (item) => merged.push(item),
     });
     return merged;
@@ -147,12 +151,12 @@ export class Phone {
 
   /** Every record and every worker's standing, as text: equal for equal ledgers. */
   async contents() {
-    const { ledger, leftOut } = await readSnapshot(this.ledger);
+    const { books, leftOut } = await readSnapshot(this.ledger, UNWATCHED);
     const standings = [...this.ledger.getState().indexes.keys()].sort().map((workerId) => {
       const { totals, lastSettlement, flagged, damaged } = this.index(workerId);
       return [totals.broughtForward, totals.open, lastSettlement?.id, flagged.length, damaged];
     });
-    return JSON.stringify([standings, leftOut]) + ledger;
+    return JSON.stringify([standings, leftOut]) + textOf(listPieces(books));
   }
 
   async setUp() {

@@ -1,11 +1,12 @@
+import { PIECE_BYTES, type Pieces } from '~/ledger/backup/pieces';
 import { DriveError, type DriveFile, type Transfer } from '~/services/backup/driveStore';
 
-import { FILE_FIELDS, FILES_URL, fileSchema, PIECE_BYTES } from './driveApi';
+import { FILE_FIELDS, FILES_URL, fileSchema } from './driveApi';
 import { driveCall, parseReply } from './driveCall';
 
-export async function download(file: DriveFile, { signal, onProgress }: Transfer): Promise<string> {
+export async function download(file: DriveFile, { signal, onProgress }: Transfer): Promise<Pieces> {
   const url = `${FILES_URL}/${file.id}`;
-  const whole = new Uint8Array(file.size);
+  const pieces: Pieces = [];
   let received = 0;
 
   while (received < file.size) {
@@ -15,9 +16,9 @@ export async function download(file: DriveFile, { signal, onProgress }: Transfer
     const { bytes } = await driveCall({ method: 'GET', url: `${url}?alt=media`, headers }, signal);
     // Either the file changed or the connection was cut. The checksum below tells which.
     if (bytes.length !== end - received) break;
-    whole.set(bytes, received);
+    pieces.push(bytes);
     received = end;
-    onProgress(received / file.size);
+    await onProgress(received / file.size);
   }
 
   // Another phone's upload between two pieces would leave a mix of two versions.
@@ -26,6 +27,5 @@ export async function download(file: DriveFile, { signal, onProgress }: Transfer
     throw new DriveError('retry', 'file changed');
   }
   if (received < file.size) throw new DriveError('offline', 'piece cut short');
-  // Decoded in one go, because a piece can end in the middle of a character.
-  return new TextDecoder().decode(whole);
+  return pieces;
 }

@@ -7,9 +7,6 @@ export const UPLOAD_URL = 'https://www.googleapis.com/upload/drive/v3/files';
 
 export const FOLDER = 'appDataFolder';
 
-/** The smallest piece that Drive accepts. It takes 8 of a call's 20 seconds at 256 kbit/s. */
-export const PIECE_BYTES = 256 * 1024;
-
 export const FILE_FIELDS = 'id,md5Checksum,size';
 
 export const fileSchema = z.pipe(

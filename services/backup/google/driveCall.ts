@@ -1,5 +1,6 @@
 import * as z from 'zod/mini';
 
+import type { Bytes } from '~/ledger/backup/pieces';
 import { DriveError, type DriveProblem } from '~/services/backup/driveStore';
 
 import { withDeadline } from './deadline';
@@ -9,12 +10,12 @@ type DriveRequest = {
   method: 'GET' | 'POST' | 'PATCH' | 'PUT' | 'DELETE';
   url: string;
   headers?: Record<string, string>;
-  body?: string | Uint8Array<ArrayBuffer>;
+  body?: string | Bytes;
   /** A status outside 2xx that is an answer to this call, not a failure. */
   alsoAccept?: number;
 };
 
-export type DriveReply = { status: number; headers: Headers; bytes: Uint8Array };
+export type DriveReply = { status: number; headers: Headers; bytes: Bytes };
 
 const errorSchema = z.object({
   error: z.object({ errors: z.array(z.object({ reason: z.string() })) }),

@@ -1,4 +1,5 @@
 import { BACKUP_FILE_NAME } from '~/ledger/backup/format';
+import { PIECE_BYTES, sizeOf, sliceOf, type Pieces } from '~/ledger/backup/pieces';
 import {
   DriveError,
   isDriveError,
@@ -6,10 +7,10 @@ import {
   type Transfer,
 } from '~/services/backup/driveStore';
 
-import { FILE_FIELDS, fileSchema, FOLDER, PIECE_BYTES, UPLOAD_URL } from './driveApi';
+import { FILE_FIELDS, fileSchema, FOLDER, UPLOAD_URL } from './driveApi';
 import { driveCall, parseReply, type DriveReply } from './driveCall';
 
-type Session = { url: string; bytes: Uint8Array; signal: AbortSignal };
+type Session = { url: string; pieces: Pieces; size: number; signal: AbortSignal };
 
 const RESUME_INCOMPLETE = 308;
 const TRIES_WITHOUT_PROGRESS = 3;
@@ -17,9 +18,10 @@ const JSON_TYPE = 'application/json';
 
 async function openSession(
   file: DriveFile | undefined,
-  bytes: Uint8Array,
+  pieces: Pieces,
   signal: AbortSignal
 ): Promise<Session> {
+  const size = sizeOf(pieces);
   const reply = await driveCall(
     {
       method: file ? 'PATCH' : 'POST',
@@ -28,7 +30,7 @@ async function openSession(
       headers: {
         'Content-Type': JSON_TYPE,
         'X-Upload-Content-Type': JSON_TYPE,
-        'X-Upload-Content-Length': String(bytes.length),
+        'X-Upload-Content-Length': String(size),
       },
       body: JSON.stringify(file ? {} : { name: BACKUP_FILE_NAME, parents: [FOLDER] }),
     },
@@ -36,14 +38,14 @@ async function openSession(
   );
   const url = reply.headers.get('Location');
   if (!url) throw new DriveError('refused', 'no upload session');
-  return { url, bytes, signal };
+  return { url, pieces, size, signal };
 }
 
 /** Sends `length` bytes from `start`. Sending none asks the session where it stands. */
-function put({ url, bytes, signal }: Session, start: number, length: number): Promise<DriveReply> {
-  const body = bytes.slice(start, start + length);
+function put({ url, pieces, size, signal }: Session, start: number, length: number): Promise<DriveReply> {
+  const body = sliceOf(pieces, start, length);
   const range = body.length > 0 ? `${start}-${start + body.length - 1}` : '*';
-  const headers = { 'Content-Type': JSON_TYPE, 'Content-Range': `bytes ${range}/${bytes.length}` };
+  const headers = { 'Content-Type': JSON_TYPE, 'Content-Range': `bytes ${range}/${size}` };
   return driveCall({ method: 'PUT', url, headers, body, alsoAccept: RESUME_INCOMPLETE }, signal);
 }
 
@@ -66,10 +68,10 @@ function bytesReceived(reply: DriveReply): number {
 /** Drive keeps the old content until the last piece is in, so a failed upload harms nothing. */
 export async function upload(
   file: DriveFile | undefined,
-  text: string,
+  pieces: Pieces,
   { signal, onProgress }: Transfer
 ): Promise<DriveFile> {
-  const session = await openSession(file, new TextEncoder().encode(text), signal);
+  const session = await openSession(file, pieces, signal);
   let held = 0;
   let furthest = 0;
   let stalledTries = 0;
@@ -79,14 +81,14 @@ export async function upload(
     if (reply.status !== RESUME_INCOMPLETE) {
       // A checksum fetched afterwards could already be that of another phone's upload.
       const written = parseReply(fileSchema, reply);
-      onProgress(1);
+      await onProgress(1);
       return written;
     }
     held = bytesReceived(reply);
     if (held > furthest) {
       furthest = held;
       stalledTries = 0;
-      onProgress(held / session.bytes.length);
+      await onProgress(held / session.size);
     } else {
       stalledTries += 1;
     }

@@ -11,6 +11,7 @@ import {
   isMedia,
   onReply,
   PIECE,
+  readText,
   server,
   signal,
   signIn,
@@ -72,7 +73,7 @@ describe('read', () => {
 
   it('reports progress after each piece', async () => {
     const onProgress = jest.fn();
-    expect(await googleDrive.read(await seed(long), { signal, onProgress })).toBe(long);
+    expect(await readText(await seed(long), { signal, onProgress })).toBe(long);
     expect(onProgress.mock.calls.flat()).toEqual([0.4, 0.8, 1]);
   });
 
@@ -85,19 +86,19 @@ describe('read', () => {
   ])('asks for a retry when the file %s midway', async (_name, change) => {
     const file = await seed(long);
     atCall(2, isMedia, () => void change());
-    await expectProblem(googleDrive.read(file, transfer), 'retry');
+    await expectProblem(readText(file, transfer), 'retry');
   });
 
   it('asks for a retry when a file found empty has been filled', async () => {
     const file = await seed('');
     await seed('{}');
-    await expectProblem(googleDrive.read(file, transfer), 'retry');
+    await expectProblem(readText(file, transfer), 'retry');
   });
 
   it("notices a cut piece that fetch passes as whole, as Android's does", async () => {
     const file = await seed(long);
     onReply.mockImplementationOnce(() => new Response('aaa', { status: 206 }));
-    await expectProblem(googleDrive.read(file, transfer), 'offline');
+    await expectProblem(readText(file, transfer), 'offline');
   });
 });
 
@@ -166,7 +167,7 @@ describe('abort', () => {
     const file = await seed('a'.repeat(100));
     const stop = new AbortController();
     const stalled = stall('stallBody', isMedia);
-    const reading = googleDrive.read(file, { ...transfer, signal: stop.signal });
+    const reading = readText(file, { ...transfer, signal: stop.signal });
     await stalled;
     stop.abort(reason);
     await expect(reading).rejects.toBe(reason);

@@ -2,9 +2,10 @@ import { afterEach, beforeEach, expect, jest } from '@jest/globals';
 
 import { phone } from './nativeEdge';
 
-import type { DriveProblem, Transfer } from '~/services/backup/driveStore';
-import { forgetSignIn } from '~/services/backup/google';
+import type { DriveFile, DriveProblem, Transfer } from '~/services/backup/driveStore';
+import { forgetSignIn, googleDrive } from '~/services/backup/google';
 import { DriveServer, type Call, type Fault } from '~/tests/support/driveServer';
+import { piecesOf, textOf } from '~/tests/support/pieces';
 
 // Tests take the client from here, so that it always loads after the native edge is in place.
 export * from '~/services/backup/google';
@@ -13,6 +14,12 @@ export { phone };
 export const PIECE = 256 * 1024;
 export const signal = new AbortController().signal;
 export const transfer: Transfer = { signal, onProgress: () => undefined };
+
+export const readText = async (file: DriveFile, how: Transfer) =>
+  textOf(await googleDrive.read(file, how));
+// In pieces that do not line up with Drive's, as a ledger's do not.
+export const writeText = (file: DriveFile | undefined, text: string, how: Transfer) =>
+  googleDrive.write(file, piecesOf(text, 100_003), how);
 
 export let server: DriveServer;
 /** Runs when a reply's headers are in, and may swap the reply. */

@@ -10,11 +10,13 @@ import {
   isPiece,
   onReply,
   PIECE,
+  readText,
   server,
   signal,
   signIn,
   stall,
   transfer,
+  writeText,
 } from './harness';
 
 // Numbered lines, so that a piece in the wrong place shows.
@@ -24,7 +26,7 @@ function textOf(bytes: number): string {
 }
 
 const long = textOf(2.5 * PIECE);
-const create = (text: string) => googleDrive.write(undefined, text, transfer);
+const create = (text: string) => writeText(undefined, text, transfer);
 const pieceStarts = () =>
   server.calls
     .filter(isPiece)
@@ -36,11 +38,11 @@ beforeEach(async () => {
 
 it('creates the file in pieces, then replaces its content', async () => {
   const onProgress = jest.fn();
-  const created = await googleDrive.write(undefined, long, { signal, onProgress });
+  const created = await writeText(undefined, long, { signal, onProgress });
   expect(onProgress.mock.calls.flat()).toEqual([0.4, 0.8, 1]);
   expect(await googleDrive.find(signal)).toEqual([created]);
 
-  const replaced = await googleDrive.write(created, '{}', transfer);
+  const replaced = await writeText(created, '{}', transfer);
   expect(replaced).toMatchObject({ id: created.id, size: 2 });
   expect(server.drive.texts()).toEqual(['{}']);
 });
@@ -52,7 +54,7 @@ it.each([
 ])('reads back %s', async (_name, text) => {
   const file = await create(text);
   expect(file.size).toBe(Buffer.byteLength(text));
-  expect(await googleDrive.read(file, transfer)).toBe(text);
+  expect(await readText(file, transfer)).toBe(text);
 });
 
 it('returns its own checksum when another phone writes straight after', async () => {
@@ -61,7 +63,7 @@ it('returns its own checksum when another phone writes straight after', async ()
     if (sent?.method === 'PUT') server.drive.put('theirs', file.id);
     return reply;
   });
-  expect(await googleDrive.write(file, 'mine', transfer)).toEqual(file);
+  expect(await writeText(file, 'mine', transfer)).toEqual(file);
 });
 
 it.each<[number, Fault, number[]]>([
@@ -122,7 +124,7 @@ it.each<[number, string, DriveProblem]>([
 ])('keeps the old backup on %i %s midway', async (status, reason, problem) => {
   const file = await create('old');
   atCall(2, isPiece, () => errorReply(status, reason));
-  await expectProblem(googleDrive.write(file, long, transfer), problem);
+  await expectProblem(writeText(file, long, transfer), problem);
   expect(server.drive.texts()).toEqual(['old']);
 });
 
@@ -135,14 +137,14 @@ it('says that Drive is full before it sends a piece', async () => {
 it('asks for a retry when the file to replace is gone', async () => {
   const file = await create('old');
   server.drive.files.clear();
-  await expectProblem(googleDrive.write(file, 'new', transfer), 'retry');
+  await expectProblem(writeText(file, 'new', transfer), 'retry');
 });
 
 it('sends nothing more after an abort', async () => {
   const stop = new AbortController();
   const reason = new Error('stopped');
   atCall(2, isPiece, () => stop.abort(reason));
-  const writing = googleDrive.write(undefined, long, { ...transfer, signal: stop.signal });
+  const writing = writeText(undefined, long, { ...transfer, signal: stop.signal });
   await expect(writing).rejects.toBe(reason);
   expect(server.calls.filter(({ method }) => method === 'PUT')).toHaveLength(2);
   expect(server.drive.texts()).toEqual([]);
@@ -161,7 +163,7 @@ it("carries a crew's year both ways at 256 kbit/s with no call timing out", asyn
   });
   const started = Date.now();
 
-  expect((await googleDrive.read(await create(year), transfer)) === year).toBe(true);
+  expect((await readText(await create(year), transfer)) === year).toBe(true);
   expect(slowestMs).toBeLessThan(20_000);
   expect(Date.now() - started).toBeGreaterThan((2 * year.length * 8) / 256);
 });

@@ -1,0 +1,19 @@
+import type { ReactElement } from 'react';
+
+import { LinkRow } from '~/components/common/LinkRow';
+import { useRestoreFromFile, useSaveBackupFile } from '~/hooks/backup/useBackupFile';
+import { t } from '~/locales';
+
+export function BackupFileRows(): ReactElement {
+  const rows = [
+    { icon: 'content-save-outline', label: t('backup.save'), ...useSaveBackupFile() },
+    { icon: 'backup-restore', label: t('restore.fromFile'), ...useRestoreFromFile() },
+  ] as const;
+  return (
+    <>
+      {rows.map(({ progress, start, ...row }) => (
+        <LinkRow key={row.icon} {...row} detail={row.busy ? progress : undefined} onPress={start} />
+      ))}
+    </>
+  );
+}

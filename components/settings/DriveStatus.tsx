@@ -1,0 +1,45 @@
+import type { ReactElement } from 'react';
+
+import { Notice } from '~/components/common/Notice';
+import { Text } from '~/components/common/Text';
+import { useDrive } from '~/contexts/DriveContext';
+import { useDriveHasBackup } from '~/hooks/backup/useDriveHasBackup';
+import { useObservable } from '~/hooks/common/useObservable';
+import { useProfile } from '~/hooks/ledger/useProfile';
+import { formatTimestamp } from '~/ledger/dates';
+import { t } from '~/locales';
+import { isDriveError } from '~/services/backup/driveStore';
+import { progressText } from '~/services/backup/jobs';
+import { errorMessage } from '~/services/errorMessage';
+
+export function DriveStatus(): ReactElement {
+  const profile = useProfile();
+  const { running, failure, heldUntil, ...drive } = useDrive();
+  const progress = useObservable(drive.progress);
+  const hasBackup = useDriveHasBackup();
+  const beforeFirstSync = hasBackup ? 'drive.hasBackup' : 'drive.noBackupYet';
+  return (
+    <>
+      <Text size="label" tone="muted">
+        {profile?.lastBackupAt
+          ? t('drive.lastBackup', { time: formatTimestamp(profile.lastBackupAt) })
+          : t(hasBackup === undefined || (hasBackup && failure) ? 'drive.notYetFromPhone' : beforeFirstSync)}
+      </Text>
+      {running && (
+        <Notice kind="info" text={progress ? progressText(progress) : t('drive.step.find')} />
+      )}
+      {!running && heldUntil !== undefined && profile?.autoBackup && (
+        <Notice
+          kind="info"
+          text={t('drive.held', { time: formatTimestamp(new Date(heldUntil).toISOString()) })}
+        />
+      )}
+      {failure && (
+        <Notice
+          kind={isDriveError(failure, 'offline', 'retry') ? 'warning' : 'error'}
+          text={errorMessage(failure)}
+        />
+      )}
+    </>
+  );
+}

@@ -1,0 +1,71 @@
+import { sameFields } from '~/ledger/merge';
+import {
+  isAttendance,
+  isEntry,
+  isPeriodless,
+  isSettlement,
+  type Book,
+  type Entry,
+  type LedgerRecord,
+  type Settlement,
+  type Worker,
+} from '~/ledger/records';
+
+import {
+  attendanceValidators,
+  entryValidators,
+  settlementValidators,
+  validate,
+} from './validators';
+
+/** A field that does not fit the worker's other records, or a second record with one id. */
+export type Misfit = { field: string } | 'duplicate';
+
+/** Collects a worker's records, settlements first, and checks that they fit together. */
+export class BookBuilder implements Book {
+  readonly records: LedgerRecord[] = [];
+  private readonly settlements = new Map<string, Settlement>();
+  private readonly entries = new Map<string, Entry>();
+
+  constructor(readonly worker: Worker) {}
+
+  add(record: LedgerRecord): Misfit | undefined {
+    const field = this.findMisfit(record);
+    if (field) return { field };
+    if (!isAttendance(record)) {
+      const byId: Map<string, LedgerRecord> = isEntry(record) ? this.entries : this.settlements;
+      const twin = byId.get(record.id);
+      if (twin) return sameFields(twin, record) ? undefined : 'duplicate';
+      byId.set(record.id, record);
+    }
+    this.records.push(record);
+  }
+
+  private findMisfit(record: LedgerRecord): string | undefined {
+    if (isSettlement(record)) {
+      if (record.fromDate > record.toDate) return 'fromDate';
+      if (record.carryForward !== record.net - record.paid) return 'carryForward';
+      if (record.paidOn && record.paidOn < record.toDate) return 'paidOn';
+    } else if (record.settlementId) {
+      // Without its settlement, a locked line would come back open and be paid twice.
+      const lockedBy = this.settlements.get(record.settlementId);
+      const held = lockedBy && (record.date <= lockedBy.toDate || isPeriodless(record));
+      if (!held || (record.deleted && !lockedBy.deleted)) return 'settlementId';
+      // One string for all its lines, in place of a parsed copy for each.
+      record.settlementId = lockedBy.id;
+    }
+  }
+}
+
+/** The record as a backup holds it, or the name of a field that a backup cannot hold. */
+export function validateRecord(record: LedgerRecord): LedgerRecord | string {
+  if (isAttendance(record)) return validate(attendanceValidators, record);
+  return isEntry(record)
+    ? validate(entryValidators, record)
+    : validate(settlementValidators, record);
+}
+
+export function findBadField(record: LedgerRecord): string | undefined {
+  const checked = validateRecord(record);
+  return typeof checked === 'string' ? checked : undefined;
+}

@@ -1,0 +1,29 @@
+import { Directory, File, Paths } from 'expo-file-system';
+
+import type { CopyFolder } from './fileKinds';
+import { readPieces, writePieces } from './filePieces';
+
+const UNFINISHED = 'unfinished';
+
+const folder = (): Directory => new Directory(Paths.document, 'ledger-copy');
+
+/** Undefined in a browser. */
+export const copyFolder: CopyFolder | undefined = {
+  names() {
+    const files = folder().exists ? folder().list() : [];
+    return files.map(({ name }) => name).filter((name) => name !== UNFINISHED);
+  },
+
+  read: (name, onProgress) => readPieces(new File(folder(), name), onProgress),
+
+  async replace(name, content, onProgress) {
+    const file = new File(folder(), UNFINISHED);
+    await writePieces(file, content, onProgress);
+    await file.move(new File(folder(), name), { overwrite: true });
+    for (const other of folder().list()) if (other.name !== name) other.delete();
+  },
+
+  clear() {
+    if (folder().exists) folder().delete();
+  },
+};
