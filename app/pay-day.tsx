@@ -6,17 +6,15 @@ import { EmptyMessage } from '~/components/common/EmptyState';
 import { IconButton } from '~/components/common/IconButton';
 import { Screen } from '~/components/common/Screen';
 import { RowList } from '~/components/common/ScrollContent';
-import { SearchBox } from '~/components/common/SearchBox';
 import { Field } from '~/components/forms/Field';
 import { PayAllButton } from '~/components/payDay/PayAllButton';
 import { PayDayTotalsCard } from '~/components/payDay/PayDayTotalsCard';
 import { PayRow } from '~/components/payDay/PayRow';
 import { PaidOnField } from '~/components/settlements/PaidOnField';
-import { GroupFilter } from '~/components/today/GroupFilter';
+import { useWorkerFilter } from '~/components/today/useWorkerFilter';
 import { DamageNotice } from '~/components/workers/DamageNotice';
 import { useLocale } from '~/contexts/LocaleContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
-import { useOverlays } from '~/contexts/OverlayContext';
 import { useToday } from '~/contexts/TodayContext';
 import { usePayDayExport } from '~/hooks/reports/useExport';
 import { useEndDate } from '~/hooks/settlements/useEndDate';
@@ -24,52 +22,30 @@ import { usePaidOn } from '~/hooks/settlements/usePaidOn';
 import { usePayDay } from '~/hooks/settlements/usePayDay';
 import { formatWeekday } from '~/ledger/dates';
 import { cashSchema } from '~/ledger/input/schemas';
-import { groupsOf, matchesSearch, sameText } from '~/ledger/input/search';
 import { countUnmarked, isInDebt, payDaySheet, unpaidPlans } from '~/ledger/payDay';
 import { t } from '~/locales';
 
 export default function PayDayScreen(): ReactElement {
   useLocale();
   const today = useToday();
-  const overlays = useOverlays();
   const money = useMoneyFormat();
   const [end, setEnd] = useEndDate('date');
   const date = end ?? today;
   const [paidOn, setPaidOn] = usePaidOn(date);
-  // Undefined while the box is closed.
-  const [search, setSearch] = useState<string>();
-  const [group, setGroup] = useState<string>();
   const [typed, setTyped] = useState('');
   const { value, error, isStale } = usePayDay(date);
   const payDay = isStale ? undefined : value;
 
   const all = payDay?.rows ?? [];
-  const matches = matchesSearch(search ?? '');
-  const rows = all.filter(
-    ({ account: { worker } }) => matches(worker) && (!group || sameText(worker.group, group))
-  );
+  const filter = useWorkerFilter(all.map(({ account }) => account.worker));
+  const rows = all.filter(({ account }) => filter.matches(account.worker));
   const parsed = cashSchema(money, -1).safeParse({ cash: typed });
   const forDebtors = parsed.data?.cash;
-  const groups = (): string[] => groupsOf(all.map(({ account }) => account.worker));
-
   const { making, share } = usePayDayExport(() => payDaySheet(date, rows, forDebtors ?? 0));
 
   const actions = (
     <>
-      <IconButton
-        icon="magnify"
-        label={t('today.find')}
-        selected={search !== undefined}
-        onPress={() => setSearch(search === undefined ? '' : undefined)}
-      />
-      <IconButton
-        icon="filter-variant"
-        label={t('today.filter')}
-        selected={group !== undefined}
-        onPress={() =>
-          overlays.openSheet(<GroupFilter groups={groups()} current={group} onPick={setGroup} />)
-        }
-      />
+      {filter.buttons}
       <IconButton
         icon={making ? 'timer-sand' : 'share-variant'}
         label={t('action.export')}
@@ -81,7 +57,6 @@ export default function PayDayScreen(): ReactElement {
   const header = (
     <View className="gap-2">
       <DamageNotice />
-      {search !== undefined && <SearchBox value={search} onChangeText={setSearch} autoFocus />}
       <DayField
         label={t('field.endDate')}
         text={t(date === today ? 'payDay.upToToday' : 'settle.upTo', {
@@ -111,6 +86,7 @@ export default function PayDayScreen(): ReactElement {
   );
   return (
     <Screen kind="page" title={t('payDay.title')} actions={actions} footer={footer}>
+      <View className="gap-2 px-4 pt-1">{filter.bar}</View>
       <RowList
         data={rows}
         keyExtractor={({ account }) => account.worker.id}

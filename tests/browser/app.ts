@@ -1,4 +1,4 @@
-import { test as base, expect, type Page } from '@playwright/test';
+import { expect, test as base, type Page } from '@playwright/test';
 
 import type { Phone } from '~/tests/support/phone';
 
@@ -68,6 +68,13 @@ export class App {
 
   field(label: string) {
     return this.page.getByLabel(label, { exact: true }).filter({ visible: true }).last();
+  }
+
+  /** Reaching the field is a tap. */
+  async type(label: string, text: string) {
+    this.taps++;
+    await this.field(label).click();
+    await this.page.keyboard.type(text);
   }
 
   text(text: string | RegExp) {
