@@ -1,9 +1,10 @@
 import type { Backup } from '~/ledger/backup/reader';
 import { NO_TOTALS, updateTotals } from '~/ledger/balance';
 import type { Month } from '~/ledger/dates';
+import { findFlagged } from '~/ledger/locks';
 import { mergeBooks } from '~/ledger/merge';
 import { compareShared, mergeProfile } from '~/ledger/profile';
-import type { Book, Line, Profile, Settlement, Worker } from '~/ledger/records';
+import type { Book, LedgerRecord, Line, Profile, Settlement, Worker } from '~/ledger/records';
 import { progressOf, throwIfStopped, type Job } from '~/services/backup/jobs';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
 import type { StoredBook, Transaction } from '~/services/storage/transaction';
@@ -66,17 +67,21 @@ async function mergeWorker(tx: Transaction, theirs: Book): Promise<MergeResult> 
   if (changed.length > 0 || worker !== mine?.worker || repair || needsRebuild(mine)) {
     await tx.putBook(worker, changed);
   }
-  const known = new Set(mine?.index.flagged.map(({ id }) => id));
-  const flagged = worker.deleted ? [] : tx.index(worker.id).flagged;
   return {
     worker,
     before: mine?.worker,
     isNew: !worker.deleted && (!mine || mine.worker.deleted),
     broughtIn: changed.filter((record) => mine || !record.deleted).length,
     setAside,
-    flagged: flagged.filter(({ id }) => !known.has(id)),
+    flagged: changed.length > 0 ? newlyFlagged(mine?.records ?? [], records) : [],
     repair,
   };
+}
+
+function newlyFlagged(before: LedgerRecord[], after: LedgerRecord[]): Settlement[] {
+  const flagged = findFlagged(after);
+  const known = new Set(flagged.length > 0 ? findFlagged(before).map(({ id }) => id) : []);
+  return flagged.filter(({ id }) => !known.has(id));
 }
 
 function needsRebuild({ index: { damaged, totals }, records }: StoredBook): boolean {

@@ -45,7 +45,7 @@ export class OwnCopy {
     if (!this.folder || !profile || state.indexes.size === 0 || isDamaged(state)) return false;
     if (this.triedOn === today) return false;
     if (copy?.deviceId !== profile.deviceId) return true;
-    return copy.day !== today && copy.revision !== state.revision;
+    return copy.day !== today && copy.revision !== inFileName(state.revision);
   }
 
   /** Never rejects: after a failure the old copy stays, until the next day or start tries again. */
@@ -80,7 +80,8 @@ export class OwnCopy {
     if (copy && (await this.holdsMore(job))) return this.status.set({ ...copy, holdsMore: true });
     const { content, leftOut, day, revision } = await buildBackup(this.ledger, job);
     if (leftOut.length > 0) return;
-    const name = [day, this.ledger.getState().root.profile?.deviceId, revision, 'json'].join('.');
+    const { profile } = this.ledger.getState().root;
+    const name = [day, profile?.deviceId, inFileName(revision), 'json'].join('.');
     await this.folder?.replace(name, content, progressOf(job, 'write'));
     this.status.set(latestIn(this.folder));
   }
@@ -100,4 +101,8 @@ function latestIn(folder: CopyFolder | undefined): CopyFile | undefined {
   if (!name) return undefined;
   const [day, deviceId, revision] = name.split('.');
   return { name, day, deviceId, revision };
+}
+
+function inFileName(text: string): string {
+  return text.replace(/[^\w-]/g, '_');
 }
