@@ -1,4 +1,4 @@
-import { sumOf, tally, valueOf, type Account } from './balance';
+import { outstanding, sumOf, tally, valueOf, type Account } from './balance';
 import { earlierDay, shiftDay, type Period } from './dates';
 import type { TypeIn } from './entryTypes';
 import { figuresOf, settledFigures, type Figures } from './figures';
@@ -21,6 +21,10 @@ export type FigureName = Exclude<
   keyof Figures,
   'value' | 'periodNet' | 'opening' | 'payouts' | TypeIn<'opening' | 'payouts'>
 >;
+
+/** The figures that may be due to one worker and owed by another. */
+const BALANCES = ['broughtForward', 'net', 'balance'] as const;
+export type BalanceName = (typeof BALANCES)[number];
 
 /** One worker's part of a report. Its lines and payments lead from brought forward to the balance. */
 export type Statement = {
@@ -134,14 +138,16 @@ export function daysPaid({ lines, payments }: Statement): Day[] {
   return [...new Set([...payouts, ...payments].map(({ date }) => date))].sort();
 }
 
-/** A figure that is due to some workers and owed by others. */
 export function isBalance(figure: string): boolean {
-  return figure === 'broughtForward' || figure === 'net' || figure === 'balance';
+  return BALANCES.some((balance) => balance === figure);
 }
 
-/** True if their sum would set one worker's debt against another's pay. */
-export function isMixed(amounts: number[]): boolean {
-  return amounts.some((amount) => amount > 0) && amounts.some((amount) => amount < 0);
+/** True if a sum of these workers' balances would set one's debt against another's pay. */
+export function hasPayAndDebts(rows: { figures: Pick<Figures, BalanceName> }[]): boolean {
+  return BALANCES.some((balance) => {
+    const { toPay, owed } = outstanding(rows.map(({ figures }) => figures[balance]));
+    return toPay > 0 && owed > 0;
+  });
 }
 
 function withDate(line: Line, date: Day): Line {

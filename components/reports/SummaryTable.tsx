@@ -11,7 +11,14 @@ import { useWorkerLabel } from '~/hooks/workers/useWorkerLabel';
 import { outstanding } from '~/ledger/balance';
 import type { Figures } from '~/ledger/figures';
 import { formatMoney } from '~/ledger/money';
-import { isEmpty, isMixed, type FigureName, type Report, type Statement } from '~/ledger/report';
+import {
+  hasPayAndDebts,
+  isBalance,
+  isEmpty,
+  type FigureName,
+  type Report,
+  type Statement,
+} from '~/ledger/report';
 import { t } from '~/locales';
 import { cellText, figureCell, usedColumns } from '~/services/reports/tables';
 
@@ -53,12 +60,11 @@ export function SummaryTable({ report, header, empty }: Props): ReactElement {
   );
 }
 
-/** What is to pay and what is owed are never set off, so a figure that has both gets no total. */
+/** What is to pay and what is owed are never set off against each other. */
 function ReportTotals({ report: { statements, totals } }: { report: Report }): ReactElement {
   const money = useMoneyFormat();
-  const valuesOf = (figure: FigureName): number[] =>
-    statements.map(({ figures }) => figures[figure]);
-  const { toPay, owed } = outstanding(valuesOf('balance'));
+  const { toPay, owed } = outstanding(statements.map(({ figures }) => figures.balance));
+  const names = hasPayAndDebts(statements) ? FIGURES.filter((name) => !isBalance(name)) : FIGURES;
   return (
     <TotalCard>
       <Text size="label" bold>
@@ -81,11 +87,7 @@ function ReportTotals({ report: { statements, totals } }: { report: Report }): R
           },
         ]}
       />
-      <FigureSet
-        figures={totals}
-        names={FIGURES.filter((figure) => !isMixed(valuesOf(figure)))}
-        columns={3}
-      />
+      <FigureSet figures={totals} names={names} columns={3} />
     </TotalCard>
   );
 }

@@ -3,7 +3,7 @@ import { formatDay } from '~/ledger/dates';
 import { typesIn } from '~/ledger/entryTypes';
 import { formatBalance, formatDayCount, formatMoney, type MoneyFormat } from '~/ledger/money';
 import type { Day } from '~/ledger/records';
-import { isBalance, isMixed, type FigureName } from '~/ledger/report';
+import { hasPayAndDebts, isBalance, type BalanceName, type FigureName } from '~/ledger/report';
 import { t } from '~/locales';
 
 /** A value that paper shows as text, and a workbook as a number or a date. */
@@ -50,10 +50,10 @@ function columnLabel(column: Column, columns: readonly Column[]): string {
 /** A row for each worker. Its totals never set what is owed against what is to pay. */
 export function workerTable<Name extends Column>(
   columns: readonly Name[],
-  workers: { label: string; figures: Record<Name, number> }[]
+  workers: { label: string; figures: Record<Name | BalanceName, number> }[]
 ): Table {
   const valuesOf = (column: Name): number[] => workers.map(({ figures }) => figures[column]);
-  const split = columns.some((column) => isMixed(valuesOf(column)));
+  const split = hasPayAndDebts(workers);
   const total = columns.map((column) =>
     split && isBalance(column) ? '' : figureCell(column, sumOf(valuesOf(column), Number))
   );

@@ -20,8 +20,11 @@ export function pdfRows() {
 /** The label and value of each figure under a worker's lines. */
 export const pdfFigures = () => pdfRows().filter((cells) => cells.length === 2);
 
-export function workbookRows(sheet: string) {
-  const { read, utils } = jest.requireActual<typeof Xlsx>('xlsx/dist/xlsx.mini.min');
-  const book = read(lastShared().content, { type: 'array' });
-  return utils.sheet_to_json<unknown[]>(book.Sheets[sheet], { header: 1 });
+const xlsx = () => jest.requireActual<typeof Xlsx>('xlsx/dist/xlsx.mini.min');
+
+export const sharedWorkbook = () => xlsx().read(lastShared().content, { type: 'array' });
+
+/** With `raw` false, the cells as a spreadsheet shows them. */
+export function workbookRows(sheet: string, { raw = true } = {}) {
+  return xlsx().utils.sheet_to_json<unknown[]>(sharedWorkbook().Sheets[sheet], { header: 1, raw });
 }
