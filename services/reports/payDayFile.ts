@@ -3,7 +3,13 @@ import type { MoneyFormat } from '~/ledger/money';
 import type { PayDaySheet } from '~/ledger/payDay';
 import { t } from '~/locales';
 
-import { headingOf, type ExportContext, type ExportFile, type Heading } from './exportFile';
+import {
+  fileNameOf,
+  headingOf,
+  type ExportContext,
+  type ExportFile,
+  type Heading,
+} from './exportFile';
 import { wideTable } from './html';
 import { usedColumns, workerTable, type Cell, type Table } from './tables';
 import { tableSheet } from './workbook';
@@ -34,7 +40,7 @@ export function payDayFile(sheet: PayDaySheet, context: ExportContext): ExportFi
   );
   const table = payDayTable(sheet, context);
   return {
-    name: `pay-day_${sheet.date}`,
+    name: fileNameOf({ from: sheet.date, to: sheet.date }),
     html: () => pagesHtml(heading, table, context.money),
     worksheets: () => [tableSheet(t('payDay.title'), heading, table)],
   };

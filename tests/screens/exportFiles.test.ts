@@ -16,7 +16,7 @@ test("Pay day's sheet keeps cash paid apart from cash to pay, and has room for t
   await launch(phone, '/pay-day');
   await fill({ 'Cash for those who owe': '1000' });
   await tap('Export', 'PDF');
-  expect(lastShared().name).toBe('pay-day_2026-09-05.pdf');
+  expect(lastShared().name).toBe('ledger_2026-09-05_2026-09-05.pdf');
   expect(pdfRows().map((cells) => cells.join('|'))).toEqual([
     'Worker|Brought forward|Days worked|Gross wage|Deductions|Net due|Paid|Pay now|Closing balance|Signature or thumb print',
     'Babulal|−20,000|1|500|0|−19,500|0|1,000|Owes 20,500|',
