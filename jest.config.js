@@ -5,8 +5,6 @@ const phone = {
   setupFilesAfterEnv: ['<rootDir>/tests/screens/nativeEdge.ts'],
   moduleNameMapper: {
     '\\.css$': '<rootDir>/tests/support/empty.js',
-    '^react-native-gesture-handler/ReanimatedSwipeable$':
-      'react-native-gesture-handler/src/components/ReanimatedSwipeable',
     ...appAlias,
   },
 };

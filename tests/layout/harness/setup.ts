@@ -14,3 +14,9 @@ jest.mock('react-native-reanimated/mock', () => ({
   withSpring: (target: number) => target,
   withTiming: (target: number) => target,
 }));
+
+// The real one is another component on each platform, so a change of phone would remount the tabs.
+jest.mock('react-native-screens/lib/commonjs/components/ScreenContainer', () => ({
+  __esModule: true,
+  default: 'RNSScreenContainer',
+}));
