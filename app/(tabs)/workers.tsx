@@ -15,6 +15,8 @@ import { useLocale } from '~/contexts/LocaleContext';
 import { useWorkerList } from '~/hooks/workers/useWorkerList';
 import { t } from '~/locales';
 
+const ROWS_IN_VIEW = 8;
+
 export default function Workers(): ReactElement {
   useLocale();
   const list = useWorkerList();
@@ -25,6 +27,7 @@ export default function Workers(): ReactElement {
     <Screen kind="tab" title={t('tab.workers')} actions={payDay}>
       <RowList
         data={list.listed}
+        initialNumToRender={ROWS_IN_VIEW}
         keyExtractor={({ worker }) => worker.id}
         renderItem={({ item }) => <WorkerRow account={item} />}
         ListHeaderComponent={

@@ -1,4 +1,4 @@
-import { useState, type ReactElement } from 'react';
+import { memo, useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { Balance } from '~/components/common/Balance';
@@ -6,9 +6,12 @@ import { Chip, ChipRow } from '~/components/common/Chip';
 import { EmptyState } from '~/components/common/EmptyState';
 import { RowList } from '~/components/common/ScrollContent';
 import { SwipeableLine } from '~/components/entries/SwipeableLine';
+import { useLocale } from '~/contexts/LocaleContext';
 import { useToday } from '~/contexts/TodayContext';
+import type { RunningLine } from '~/ledger/balance';
 import { isDay, monthOf, type Month } from '~/ledger/dates';
 import { isLate } from '~/ledger/locks';
+import type { Worker } from '~/ledger/records';
 import { t } from '~/locales';
 import type { WorkerPage } from '~/services/queries/workerPage';
 
@@ -23,7 +26,8 @@ const ROWS_IN_VIEW = 6;
 type Props = { page: WorkerPage; firstMonth?: Month };
 
 /** The open records or a month's grid, under one summary. */
-export function WorkerViews({ page, firstMonth }: Props): ReactElement {
+export const WorkerViews = memo(function WorkerViews({ page, firstMonth }: Props): ReactElement {
+  useLocale();
   const { worker, lastSettlement } = page.account;
   const thisMonth = monthOf(useToday());
   const asked = isDay(`${firstMonth}-01`) ? firstMonth : undefined;
@@ -60,11 +64,21 @@ export function WorkerViews({ page, firstMonth }: Props): ReactElement {
       ListEmptyComponent={
         showsMonth ? undefined : <EmptyState icon="notebook-outline" text={t('workers.noLines')} />
       }
-      renderItem={({ item: { line, balance } }) => (
-        <SwipeableLine worker={worker} line={line} late={isLate(line, lastSettlement)}>
-          <Balance amount={balance} size="hint" />
-        </SwipeableLine>
+      renderItem={({ item }) => (
+        <OpenLine {...item} worker={worker} late={isLate(item.line, lastSettlement)} />
       )}
     />
   );
-}
+});
+
+type LineProps = RunningLine & { worker: Worker; late: boolean };
+
+// A list redraws all its rows each time that it adds some.
+const OpenLine = memo(function OpenLine({ balance, ...row }: LineProps): ReactElement {
+  useLocale();
+  return (
+    <SwipeableLine {...row}>
+      <Balance amount={balance} size="hint" />
+    </SwipeableLine>
+  );
+});

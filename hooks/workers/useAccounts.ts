@@ -1,7 +1,7 @@
-import { useIsFocused } from 'expo-router';
 import { useMemo, useState, useSyncExternalStore } from 'react';
 
 import { useLedger, useLedgerState } from '~/contexts/LedgerContext';
+import { useFocusedSubscribe } from '~/hooks/ledger/useFocusedSubscribe';
 import { useLedgerQuery, type QueryResult } from '~/hooks/ledger/useLedgerQuery';
 import type { Account } from '~/ledger/balance';
 import type { Month } from '~/ledger/dates';
@@ -11,13 +11,9 @@ import type { WorkerMonth } from '~/ledger/workerMonth';
 import { readWorkerMonth, readWorkerPage, type WorkerPage } from '~/services/queries/workerPage';
 import type { LedgerState } from '~/services/storage/openLedger';
 
-const neverChanges = (): (() => void) => () => {};
-
-/** An unfocused screen unsubscribes from the ledger, so that it adds nothing to a tap. */
 function useFocusedSelector<Value>(select: (state: LedgerState) => Value): Value {
   const ledger = useLedger();
-  const subscribe = useIsFocused() ? ledger.subscribe : neverChanges;
-  return useSyncExternalStore(subscribe, () => select(ledger.getState()));
+  return useSyncExternalStore(useFocusedSubscribe(), () => select(ledger.getState()));
 }
 
 export function useAccountsById(): ReadonlyMap<string, Account> {
