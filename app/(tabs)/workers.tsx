@@ -12,10 +12,11 @@ import { NoWorkersListed } from '~/components/workers/NoWorkersListed';
 import { WorkerListHeader } from '~/components/workers/WorkerListHeader';
 import { WorkerRow } from '~/components/workers/WorkerRow';
 import { useLocale } from '~/contexts/LocaleContext';
+import { useRowsInView } from '~/hooks/common/useRowsInView';
 import { useWorkerList } from '~/hooks/workers/useWorkerList';
 import { t } from '~/locales';
 
-const ROWS_IN_VIEW = 8;
+const BARS_AND_HEADER = 320;
 
 export default function Workers(): ReactElement {
   useLocale();
@@ -23,11 +24,12 @@ export default function Workers(): ReactElement {
   const payDay = list.accounts.length > 0 && (
     <Button label={t('payDay.title')} onPress={() => router.navigate('/pay-day')} />
   );
+  const rows = useRowsInView(BARS_AND_HEADER);
   return (
     <Screen kind="tab" title={t('tab.workers')} actions={payDay}>
       <RowList
         data={list.listed}
-        initialNumToRender={ROWS_IN_VIEW}
+        initialNumToRender={rows}
         keyExtractor={({ worker }) => worker.id}
         renderItem={({ item }) => <WorkerRow account={item} />}
         ListHeaderComponent={

@@ -8,6 +8,7 @@ import { RowList } from '~/components/common/ScrollContent';
 import { SwipeableLine } from '~/components/entries/SwipeableLine';
 import { useLocale } from '~/contexts/LocaleContext';
 import { useToday } from '~/contexts/TodayContext';
+import { useRowsInView } from '~/hooks/common/useRowsInView';
 import type { RunningLine } from '~/ledger/balance';
 import { isDay, monthOf, type Month } from '~/ledger/dates';
 import { isLate } from '~/ledger/locks';
@@ -19,8 +20,7 @@ import { MonthView } from './MonthView';
 import { OpenFigures } from './OpenFigures';
 import { WorkerSummary } from './WorkerSummary';
 
-// Below the summary. Drawing no more at once makes a year's records open as fast as a week's.
-const ROWS_IN_VIEW = 6;
+const BARS_AND_HEADER = 360;
 
 /** With `firstMonth` it opens on that month, unless a typed address gave something else. */
 type Props = { page: WorkerPage; firstMonth?: Month };
@@ -33,11 +33,12 @@ export const WorkerViews = memo(function WorkerViews({ page, firstMonth }: Props
   const asked = isDay(`${firstMonth}-01`) ? firstMonth : undefined;
   const [showsMonth, setShowsMonth] = useState(asked !== undefined);
   const [month = thisMonth, setMonth] = useState(asked);
+  const rows = useRowsInView(BARS_AND_HEADER);
   return (
     <RowList
       data={showsMonth ? [] : page.lines}
-      initialNumToRender={ROWS_IN_VIEW}
-      maxToRenderPerBatch={ROWS_IN_VIEW}
+      initialNumToRender={rows}
+      maxToRenderPerBatch={rows}
       keyExtractor={({ line }) => line.id}
       ListHeaderComponent={
         <View className="gap-2">
