@@ -70,6 +70,11 @@ export class App {
     return this.page.getByLabel(label, { exact: true }).filter({ visible: true }).last();
   }
 
+  /** By role, which leaves out the search box of a tab that lies behind. */
+  search(text: string) {
+    return this.page.getByRole('textbox', { name: 'Search', exact: true }).fill(text);
+  }
+
   /** Reaching the field is a tap. */
   async type(label: string, text: string) {
     this.taps++;
