@@ -1,6 +1,6 @@
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 
 import { FigureGrid } from '~/components/common/Figures';
 import { LinkRow } from '~/components/common/LinkRow';
@@ -13,11 +13,15 @@ import { formatBalance, formatMoney } from '~/ledger/money';
 import { t } from '~/locales';
 import type { WorkerPage } from '~/services/queries/workerPage';
 
+// Below this width, three labels do not fit side by side.
+const NARROW = 360;
+
 /** The parts that add up to the balance, and the way to what was settled before them. */
 export function OpenFigures({ page: { account, figures } }: { page: WorkerPage }): ReactElement {
   const { worker, lastSettlement } = account;
   const money = useMoneyFormat();
   const today = useToday();
+  const { width, fontScale } = useWindowDimensions();
   const usual = [
     [t('figure.broughtForward'), figures.broughtForward],
     [t('workers.earned'), figures.gross],
@@ -34,7 +38,7 @@ export function OpenFigures({ page: { account, figures } }: { page: WorkerPage }
     <>
       <View className="gap-1 rounded-xl border border-line px-3 py-2">
         <FigureGrid
-          columns={3}
+          columns={width / fontScale < NARROW ? 2 : 3}
           figures={parts.map(([label, amount]) => ({ label, value: formatMoney(amount, money) }))}
         />
         {figures.opening !== 0 && (
