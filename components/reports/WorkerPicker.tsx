@@ -7,9 +7,9 @@ import { SheetList } from '~/components/common/SheetList';
 import { Text } from '~/components/common/Text';
 import { Touchable } from '~/components/common/Touchable';
 import { useOverlays } from '~/contexts/OverlayContext';
+import { useWorkerLabeller } from '~/hooks/workers/useWorkerLabel';
 import { matchesSearch } from '~/ledger/input/search';
 import type { Worker } from '~/ledger/records';
-import { nameWithGroup } from '~/ledger/workers';
 import { t } from '~/locales';
 
 /** No id stands for all workers. */
@@ -17,12 +17,11 @@ type Props = { workers: Worker[]; onPick: (workerId: string | undefined) => void
 
 export function WorkerPicker({ workers, onPick }: Props): ReactElement {
   const overlays = useOverlays();
+  const labelOf = useWorkerLabeller();
   const [search, setSearch] = useState('');
   const choices = [
     { id: undefined, label: t('workers.all') },
-    ...workers
-      .filter(matchesSearch(search))
-      .map((one) => ({ id: one.id, label: nameWithGroup(one) })),
+    ...workers.filter(matchesSearch(search)).map((one) => ({ id: one.id, label: labelOf(one) })),
   ];
   return (
     <SheetFrame title={t('report.chooseWorker')}>
