@@ -10,8 +10,8 @@ import { cellText, type Cell, type Table } from './tables';
 const LONGEST_WORD = 24;
 // In points: inside the margins, and less a thumb print's share where there is one.
 const TABLE_WIDTH = { workers: 527, thumbs: 470 };
-const CELL_PADDING = 4;
-const LARGEST_TYPE = 9;
+const CELL_PADDING = 4.5;
+const LARGEST_TYPE = 8.5;
 // Of the type size, for a bold digit.
 const LETTER_WIDTH = 0.57;
 
@@ -34,6 +34,7 @@ td > p { white-space: normal; overflow-wrap: break-word; max-width: ${LONGEST_WO
 tr > :first-child, .lines tr > :nth-child(-n + 3) { text-align: left }
 .total { font-weight: bold; break-before: avoid }
 .wide th, .wide td:not([colspan]) { padding: 2pt }
+.wide td + td { border-left: 0.5pt solid ${palette.outline} }
 .lines td > p { max-width: 42ch }
 .figures { width: 65%; margin: 8pt 0 0 auto }
 .figures td > p { max-width: none }
@@ -43,7 +44,7 @@ tr > :first-child, .lines tr > :nth-child(-n + 3) { text-align: left }
 .thumbs tbody tr:not(.total) { height: 19mm }
 .thumbs tbody td { vertical-align: middle }
 .thumbs tr > :last-child:not([colspan]) { width: 26mm; text-align: center }
-.thumbs tbody tr:not(.total) td:last-child { border: 0.5pt solid ${palette.outline} }
+.thumbs tbody td:last-child { border-right: 0.5pt solid ${palette.outline} }
 `;
 
 export function htmlPage(title: string, body: string): string {
