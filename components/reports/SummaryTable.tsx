@@ -3,14 +3,14 @@ import { View } from 'react-native';
 
 import { Balance } from '~/components/common/Balance';
 import { FigureGrid, TotalCard } from '~/components/common/Figures';
+import { OutstandingFigures } from '~/components/common/OutstandingFigures';
 import { RowList } from '~/components/common/ScrollContent';
 import { Text } from '~/components/common/Text';
 import { useLocale } from '~/contexts/LocaleContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
+import { useRowsInView } from '~/hooks/common/useRowsInView';
 import { useWorkerLabel } from '~/hooks/workers/useWorkerLabel';
-import { outstanding } from '~/ledger/balance';
 import type { Figures } from '~/ledger/figures';
-import { formatMoney } from '~/ledger/money';
 import {
   hasPayAndDebts,
   isBalance,
@@ -20,33 +20,22 @@ import {
   type Statement,
 } from '~/ledger/report';
 import { t } from '~/locales';
-import { cellText, figureCell, usedColumns } from '~/services/reports/tables';
+import { cellText, figureCell, MAIN_FIGURES, usedColumns } from '~/services/reports/tables';
 
-/** All that leads from brought forward to the balance. */
-const FIGURES = [
-  'broughtForward',
-  'daysWorked',
-  'gross',
-  'bonus',
-  'deductions',
-  'returned',
-  'net',
-  'paid',
-] as const;
-
-// The range and the totals leave room for no more than these on the first screen.
-const FIRST_ROWS = 4;
+// About the height of the range, the totals and the bars round them.
+const HEIGHT_ABOVE_ROWS = 520;
 
 type Props = { report: Report | undefined; header: ReactElement; empty: ReactElement };
 
 export function SummaryTable({ report, header, empty }: Props): ReactElement {
+  const rowsInView = useRowsInView(HEIGHT_ABOVE_ROWS);
   const shown = report && !isEmpty(report) ? report : undefined;
   return (
     <RowList
       data={shown?.statements}
       keyExtractor={({ worker }) => worker.id}
-      initialNumToRender={FIRST_ROWS}
-      maxToRenderPerBatch={FIRST_ROWS}
+      initialNumToRender={rowsInView}
+      maxToRenderPerBatch={rowsInView}
       windowSize={3}
       ListHeaderComponent={
         <View className="gap-2">
@@ -60,33 +49,16 @@ export function SummaryTable({ report, header, empty }: Props): ReactElement {
   );
 }
 
-/** What is to pay and what is owed are never set off against each other. */
 function ReportTotals({ report: { statements, totals } }: { report: Report }): ReactElement {
-  const money = useMoneyFormat();
-  const { toPay, owed } = outstanding(statements.map(({ figures }) => figures.balance));
-  const names = hasPayAndDebts(statements) ? FIGURES.filter((name) => !isBalance(name)) : FIGURES;
+  const names = hasPayAndDebts(statements)
+    ? MAIN_FIGURES.filter((name) => !isBalance(name))
+    : MAIN_FIGURES;
   return (
     <TotalCard>
       <Text size="label" bold>
         {t('report.total')}
       </Text>
-      <FigureGrid
-        columns={2}
-        figures={[
-          {
-            size: 'button',
-            tone: 'green',
-            label: t('workers.toPay'),
-            value: formatMoney(toPay, money),
-          },
-          {
-            size: 'button',
-            tone: 'red',
-            label: t('workers.owed'),
-            value: formatMoney(owed, money),
-          },
-        ]}
-      />
+      <OutstandingFigures balances={statements.map(({ figures }) => figures.balance)} />
       <FigureSet figures={totals} names={names} columns={3} />
     </TotalCard>
   );
@@ -96,7 +68,7 @@ type RowProps = Pick<Statement, 'worker' | 'figures'>;
 
 /** Each read makes new figures, and most are the same as before. */
 function isSameRow(a: RowProps, b: RowProps): boolean {
-  return a.worker === b.worker && FIGURES.every((name) => a.figures[name] === b.figures[name]);
+  return a.worker === b.worker && MAIN_FIGURES.every((name) => a.figures[name] === b.figures[name]);
 }
 
 const StatementRow = memo(function StatementRow({ worker, figures }: RowProps): ReactElement {
@@ -109,7 +81,7 @@ const StatementRow = memo(function StatementRow({ worker, figures }: RowProps): 
         </Text>
         <Balance amount={figures.balance} size="label" />
       </View>
-      <FigureSet figures={figures} names={FIGURES} columns={4} />
+      <FigureSet figures={figures} names={MAIN_FIGURES} columns={4} />
     </View>
   );
 }, isSameRow);

@@ -8,6 +8,7 @@ import { RowList } from '~/components/common/ScrollContent';
 import { Text } from '~/components/common/Text';
 import { SwipeableLine } from '~/components/entries/SwipeableLine';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
+import { useRowsInView } from '~/hooks/common/useRowsInView';
 import { useWorkerLabel } from '~/hooks/workers/useWorkerLabel';
 import { formatDay } from '~/ledger/dates';
 import { formatMoney } from '~/ledger/money';
@@ -20,6 +21,9 @@ import type { SettlementDetail } from '~/services/queries/settlements';
 import { CarriedForward } from './CarriedForward';
 import { SettlementFigures } from './SettlementFigures';
 
+// About the height of the figures and the bars round them.
+const HEIGHT_ABOVE_ROWS = 520;
+
 type Props = { detail: SettlementDetail; onUndo: () => void };
 
 export function SlipLines({
@@ -28,6 +32,7 @@ export function SlipLines({
 }: Props): ReactElement {
   const money = useMoneyFormat();
   const { worker } = account;
+  const rowsInView = useRowsInView(HEIGHT_ABOVE_ROWS);
   const name = useWorkerLabel(worker);
   const {
     totals,
@@ -55,6 +60,7 @@ export function SlipLines({
   return (
     <RowList
       data={statement.lines}
+      initialNumToRender={rowsInView}
       ListHeaderComponent={header}
       renderItem={({ item }) => (
         <SwipeableLine worker={worker} line={item} late={statement.late.has(item.id)} />

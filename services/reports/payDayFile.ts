@@ -11,21 +11,10 @@ import {
   type Heading,
 } from './exportFile';
 import { wideTable } from './html';
-import { usedColumns, workerTable, type Cell, type Table } from './tables';
+import { MAIN_FIGURES, usedColumns, workerTable, type Cell, type Table } from './tables';
 import { tableSheet } from './workbook';
 
-const COLUMNS = [
-  'broughtForward',
-  'daysWorked',
-  'gross',
-  'bonus',
-  'deductions',
-  'returned',
-  'net',
-  'paid',
-  'payNow',
-  'balance',
-] as const;
+const COLUMNS = [...MAIN_FIGURES, 'payNow', 'balance'] as const;
 
 // As many as fit on A4 with the heading and the totals.
 const ROWS_PER_PAGE = 10;

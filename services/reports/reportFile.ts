@@ -1,6 +1,6 @@
 import { formatPeriod } from '~/ledger/dates';
 import { typesIn } from '~/ledger/entryTypes';
-import { isEmpty, type Report } from '~/ledger/report';
+import { isEmpty, type FigureName, type Report } from '~/ledger/report';
 import { leftOutWarnings } from '~/ledger/workers';
 import { t } from '~/locales';
 
@@ -15,22 +15,12 @@ import {
 } from './exportFile';
 import { wideTable } from './html';
 import { statementHtml } from './statementHtml';
-import { usedColumns, workerTable, type Cell } from './tables';
+import { MAIN_FIGURES, usedColumns, workerTable, type Cell } from './tables';
 import { tableSheet } from './workbook';
 
-/** In the order in which they are read, from what was due before to what is due after. */
-const COLUMNS = [
-  'broughtForward',
-  'daysWorked',
-  'gross',
-  'bonus',
-  ...typesIn('deductions'),
-  'deductions',
-  'returned',
-  'net',
-  'paid',
-  'balance',
-] as const;
+const COLUMNS = ([...MAIN_FIGURES, 'balance'] as const).flatMap((figure): FigureName[] =>
+  figure === 'deductions' ? [...typesIn('deductions'), figure] : [figure]
+);
 
 /** Undefined when there is nothing to export. */
 export function reportFile(report: Report, context: ExportContext): ExportFile | undefined {

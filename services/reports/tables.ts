@@ -15,6 +15,18 @@ export type Table = { headings: string[]; rows: Cell[][]; totals: Cell[][] };
 /** `payNow` is the cash that a pay day has still to hand over. */
 export type Column = FigureName | 'payNow';
 
+/** All that leads to a balance, in the order in which it is read. */
+export const MAIN_FIGURES = [
+  'broughtForward',
+  'daysWorked',
+  'gross',
+  'bonus',
+  'deductions',
+  'returned',
+  'net',
+  'paid',
+] as const;
+
 /** Shown even when they are zero for everyone. */
 const ALWAYS: Column[] = ['daysWorked', 'gross', 'deductions', 'net', 'balance'];
 

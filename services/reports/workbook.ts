@@ -7,6 +7,10 @@ import type { Heading, Worksheet } from './exportFile';
 import type { Cell, Table } from './tables';
 
 const DAYS_BEFORE_1970 = 25_569;
+// A month's name would be in the spreadsheet's language, not the ledger's.
+const DATE_FORMAT = 'dd-mm-yyyy';
+// The library would pick a lower id, which some readers take for a built-in format.
+const FIRST_CUSTOM_FORMAT = 164;
 const ROWS_PER_STEP = 500;
 
 /** A table of workers under its heading. */
@@ -38,6 +42,7 @@ export async function workbookBytes(worksheets: Worksheet[]): Promise<Uint8Array
     xlsx.utils.book_append_sheet(book, sheet, name);
   }
   await yieldToScreen();
+  xlsx.SSF.load(DATE_FORMAT, FIRST_CUSTOM_FORMAT);
   const options = { type: 'buffer', bookType: 'xlsx', bookSST: true, compression: true } as const;
   return new Uint8Array(xlsx.write(book, options) as Uint8Array);
 }
@@ -49,6 +54,6 @@ function workbookCell(cell: Cell): Xlsx.CellObject | undefined {
     return { t: 's', v: cell.replace(/_(?=x[\da-f]{4}_)/gi, '_x005F_') };
   if ('days' in cell) return { t: 'n', v: cell.days };
   if ('amount' in cell) return { t: 'n', v: cell.amount / 100, z: '#,##0.00' };
-  // A Date cell would drift with the time zone, and a month's name would be in Excel's language.
-  return { t: 'n', v: Date.parse(cell.date) / MS_PER_DAY + DAYS_BEFORE_1970, z: 'dd-mm-yyyy' };
+  // A serial number: a Date cell would drift with the time zone.
+  return { t: 'n', v: Date.parse(cell.date) / MS_PER_DAY + DAYS_BEFORE_1970, z: DATE_FORMAT };
 }
