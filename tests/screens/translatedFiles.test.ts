@@ -24,7 +24,7 @@ async function everyKindOfLine() {
 
 function pageText() {
   const html = String(lastShared().content);
-  return html.replace(/<style.*?<\/style>|<.*?>|&#?\w+;/gs, ' ');
+  return html.replace(/<head>.*?<\/head>|<.*?>|&#?\w+;/gs, ' ');
 }
 
 function workbookText() {
