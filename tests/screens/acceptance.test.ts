@@ -13,6 +13,7 @@ import {
   launch,
   pickDay,
   restart,
+  scrollToEnd,
   setPhoneLanguage,
   swipe,
   tap,
@@ -103,7 +104,8 @@ describe.each(LANGUAGES)('in %s', (language) => {
     await tap('Confirm');
     expectLines(['Paid', '₹1,000', 'Paid on', '5 Sep 2026', 'Carried forward: To pay ₹500']);
     await tap('Done');
-    expectLines(['To pay ₹500', 'Brought forward', '₹500', 'Earned', '₹0']);
+    expectLines(['To pay ₹500']);
+    expectLines(['Brought forward', '₹500', 'Earned', '₹0']);
   });
 
   test('8. deleting a settled advance is blocked with a message', async () => {
@@ -121,6 +123,7 @@ describe.each(LANGUAGES)('in %s', (language) => {
     await tap('Ramu', 'Edit');
     await fill({ 'Daily wage': '600' });
     await tap('Save', 'Back', 'Ramu: Present', 'Ramu');
+    await scrollToEnd();
     expectLines(['Present', 'Fri, 4 Sep', '+₹500']);
     expectLines(['Present', 'Sat, 5 Sep', '+₹600', 'To pay ₹2,100']);
   });

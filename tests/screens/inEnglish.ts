@@ -18,13 +18,18 @@ class Reader {
 
   constructor(language: Language) {
     this.texts = TRANSLATIONS[language].texts;
+    const dayParts = this.texts['calendar.dayParts'].replaceAll(', ', '|');
     this.sentences = Object.entries(this.texts).flatMap(([key, text]) => {
       const literal = text.replace(/[\\^$.*+?()[\]|]/g, '\\$&');
       // Where one param follows another, either may hold the spaces.
-      return ['.+?', '.+'].map((any) => ({
-        pattern: new RegExp(`^${literal.replace(PARAM, `(?<$1>${any})`)}$`, 's'),
-        meaning: english[key as TextKey],
-      }));
+      return ['.+?', '.+'].map((any) => {
+        const group = (_: string, param: string) =>
+          `(?<${param}>${param === 'dayPart' ? dayParts : any})`;
+        return {
+          pattern: new RegExp(`^${literal.replace(PARAM, group)}$`, 's'),
+          meaning: english[key as TextKey],
+        };
+      });
     });
   }
 
@@ -52,7 +57,9 @@ class Reader {
       return Object.entries(match.groups ?? {}).reduce(
         (drafts, [param, value]) =>
           drafts.flatMap((draft) =>
-            this.read(value).map((one) => draft.replace(`{${param}}`, () => one))
+            (/^names?$/.test(param) ? [value] : this.read(value)).map((one) =>
+              draft.replace(`{${param}}`, () => one)
+            )
           ),
         [meaning]
       );
