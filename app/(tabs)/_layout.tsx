@@ -32,6 +32,8 @@ export default function TabsLayout(): ReactElement {
       screenOptions={{
         headerShown: false,
         tabBarLabelPosition: 'below-icon',
+        // For the badge, whose box does not grow. The labels scale by themselves.
+        tabBarAllowFontScaling: false,
         tabBarStyle: { height: 64 + bottom, borderTopColor: palette.line },
         tabBarBadgeStyle: { backgroundColor: palette.red },
       }}>
