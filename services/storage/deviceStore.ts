@@ -1,35 +1,35 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { Platform } from 'react-native';
 
+import { t } from '~/locales';
+
+import { isLedgerKey } from './keys';
 import type { KeyValueStore } from './keyValueStore';
 
 // iOS keeps every shorter value in one manifest and rewrites it whole, so a tap would cost more
 // with each month of history. Spaces after the JSON give each value a file of its own.
 const OWN_FILE_LENGTH = Platform.OS === 'ios' ? 1025 : 0;
 
-// iOS names the keys that it failed to read, and then reports them as missing until a restart.
-// A build is patched not to, but Expo Go is not.
-const failedReads = new Map<string, Error>();
+// Cocoa's errors for a file that is not text. That is damage, and may be read as a missing value.
+const NOT_TEXT = /Incorrect encoding|Code=26[14]\b/;
 
-function noteFailures(errors?: readonly (Error | null)[] | null): void {
-  for (const error of errors ?? []) {
-    if (error && 'key' in error && typeof error.key === 'string') failedReads.set(error.key, error);
-  }
+// When iOS fails to read a value's file, it names the key and forgets it. The value would pass for
+// missing, and the next new key would save that. Every action reads first, so all stop until a restart.
+let keyForgotten = false;
+
+function noteFailures(errors?: readonly ((Error & { key?: string }) | null)[] | null): void {
+  keyForgotten ||= (errors ?? []).some(
+    (error) => error?.key && isLedgerKey(error.key) && !NOT_TEXT.test(error.message)
+  );
 }
 
 export const deviceStore: KeyValueStore = {
-  async multiGet(keys) {
-    const pairs = await AsyncStorage.multiGet(keys, noteFailures);
-    const dropped =
-      failedReads.size > 0 && pairs.find(([key, text]) => !text && failedReads.has(key));
-    if (dropped) throw failedReads.get(dropped[0]);
-    return pairs;
-  },
+  multiGet: (keys) =>
+    keyForgotten
+      ? Promise.reject(new Error(t('failure.readUntilRestart')))
+      : AsyncStorage.multiGet(keys, noteFailures),
   multiSet: (pairs) =>
     AsyncStorage.multiSet(pairs.map(([key, value]) => [key, value.padEnd(OWN_FILE_LENGTH)])),
-  async multiRemove(keys) {
-    await AsyncStorage.multiRemove(keys);
-    for (const key of keys) failedReads.delete(key);
-  },
+  multiRemove: (keys) => AsyncStorage.multiRemove(keys),
   getAllKeys: () => AsyncStorage.getAllKeys(),
 };

@@ -85,9 +85,10 @@ export class Disk {
     return false;
   }
 
-  /** Call before writing to the store directly. */
-  finishRollback(): Promise<void> {
-    return this.journal.applyRollback().catch(writeFailed);
+  /** Call before writing to the store directly: a journal left behind would undo those writes. */
+  async finishRollback(): Promise<void> {
+    await this.journal.applyRollback().catch(writeFailed);
+    if (this.damagedJournal === null) await this.journal.clear().catch(writeFailed);
   }
 
   private decode<Value>(

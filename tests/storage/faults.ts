@@ -49,3 +49,13 @@ export const succeeds = (action: Promise<unknown>) =>
     () => true,
     () => false
   );
+
+/** The damaged texts that were kept for this key. */
+export const keptAside = (store: MemoryStore, key: string) =>
+  [...store.values].filter(([name]) => name.endsWith(`/${key}`)).map(([, text]) => text);
+
+/** The text with one character changed: a digit stays a digit, so that the JSON still parses. */
+export function changedAt(text: string, at: number) {
+  const other = /\d/.test(text[at]) ? (Number(text[at]) + 1) % 10 : text[at] === 'x' ? 'y' : 'x';
+  return text.slice(0, at) + other + text.slice(at + 1);
+}

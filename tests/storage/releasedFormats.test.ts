@@ -1,19 +1,10 @@
-import { readFileSync } from 'node:fs';
-import { join } from 'node:path';
-
 import type { Entry } from '~/ledger/records';
-import { MemoryStore } from '~/tests/support/memoryStore';
 import { Phone } from '~/tests/support/phone';
 
-// The fixtures are what a release wrote. Add one for a new format; never edit or regenerate one.
-const fixture = (name: string) => readFileSync(join(__dirname, '../fixtures', name), 'utf8');
+import { fixture, storeFrom } from './fixtures';
 
 const openers = {
-  async 'a stored ledger'() {
-    const store = new MemoryStore();
-    store.values = new Map(Object.entries(JSON.parse(fixture('store-1.json'))));
-    return Phone.install({ store });
-  },
+  'a stored ledger': () => Phone.install({ store: storeFrom('store-1.json') }),
   async 'a backup'() {
     const phone = await Phone.install();
     await phone.restore(fixture('backup-1.json'));
