@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
+import { OwnCopyOffer } from '~/components/backup/OwnCopyOffer';
 import { Button } from '~/components/common/Button';
 import { Notice } from '~/components/common/Notice';
 import { useAcceptLoss } from '~/hooks/damage/useAcceptLoss';
@@ -32,6 +33,7 @@ function DamagedWorkers({ workers }: { workers: Worker[] }): ReactElement {
   return (
     <View className="mb-2 gap-2 rounded-xl border border-red p-2">
       <Notice kind="error" text={t('damage.notice', { names })} />
+      <OwnCopyOffer />
       <Button variant="danger" label={t('damage.noBackup')} onPress={() => askToAccept(workers)} />
     </View>
   );

@@ -85,7 +85,7 @@ export class Journal {
     await this.clear();
   }
 
-  private async clear(): Promise<void> {
+  async clear(): Promise<void> {
     this.recorded = false;
     await this.store.multiSet([[keys.journal, IDLE]]);
     // A piece left behind is never read and only takes room.

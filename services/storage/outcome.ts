@@ -1,5 +1,5 @@
-import { compareShared } from '~/ledger/profile';
-import type { Worker } from '~/ledger/records';
+import { compareShared, startsUnsaved } from '~/ledger/profile';
+import type { Timestamp, Worker } from '~/ledger/records';
 
 import type { Writes } from './disk';
 import { keys } from './keys';
@@ -19,7 +19,8 @@ export function outcomeOf(
   before: LedgerState,
   root: Root,
   changed: Map<string, WorkerIndex>,
-  monthCache: MonthCache
+  monthCache: MonthCache,
+  now: Timestamp
 ): Outcome {
   const writes: Writes = new Map();
   if (changed.size === 0 && root === before.root) return { writes, state: before };
@@ -41,6 +42,8 @@ export function outcomeOf(
   const [was, is] = [before.root.profile, root.profile];
   if (was && is && was !== is && compareShared(was, is) !== 0)
     root = { ...root, profileVersion: (root.profileVersion ?? 0) + 1 };
+  if (changed.size > 0 && is && startsUnsaved(is))
+    root = { ...root, profile: { ...is, unsavedSince: now } };
   if (root !== before.root) writes.set(keys.root, encodeRoot(root));
   return { writes, state: ledgerState(root, indexes) };
 }

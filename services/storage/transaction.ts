@@ -2,7 +2,6 @@ import { balanceOf, sumOf, valueOf } from '~/ledger/balance';
 import type { RuleContext } from '~/ledger/context';
 import { monthOf, type Month } from '~/ledger/dates';
 import { damagedError, LedgerError } from '~/ledger/errors';
-import { mergeBooks } from '~/ledger/merge';
 import {
   dateOf,
   isSettlement,
@@ -13,7 +12,6 @@ import {
 } from '~/ledger/records';
 import { t } from '~/locales';
 
-import { readCutRecords } from './cutPages';
 import type { Disk } from './disk';
 import type { LedgerState } from './ledgerState';
 import { MonthCache, type MonthLocation } from './monthCache';
@@ -22,6 +20,7 @@ import { outcomeOf, type Outcome } from './outcome';
 import { pagesFor } from './pages';
 import { forgetLastSync, type Root } from './root';
 import { workerFrom, workerRow } from './roster';
+import { consistentRecords, salvageRows } from './salvage';
 import { buildIndex, latestSettlement, updateIndex, type WorkerIndex } from './workerIndex';
 
 /** A worker's whole history, without the records on damaged pages. */
@@ -134,9 +133,9 @@ export class Transaction {
     damagedMonths,
   }: StoredBook): Promise<LedgerRecord[]> {
     const places = damagedMonths.map((month) => locationOf(index, month));
-    return consistent({
+    return consistentRecords({
       worker,
-      records: [...records, ...(await readCutRecords(this.disk, places))],
+      records: [...records, ...(await salvageRows(this.disk, places))],
     });
   }
 
@@ -148,14 +147,14 @@ export class Transaction {
     this.monthCache.place(id, changed);
     if (known.damaged) {
       const records = [...this.monthCache.loaded(id).values()].flat();
-      this.monthCache.place(id, consistent({ worker, records }));
+      this.monthCache.place(id, consistentRecords({ worker, records }));
       this.root = forgetLastSync(this.root);
     }
     this.changed.set(id, buildIndex(workerFrom(workerRow(worker)), this.monthCache.loaded(id)));
   }
 
   outcome(): Outcome {
-    return outcomeOf(this.state, this.root, this.changed, this.monthCache);
+    return outcomeOf(this.state, this.root, this.changed, this.monthCache, this.context.now);
   }
 
   private find(workerId: string): WorkerIndex | undefined {
@@ -183,11 +182,6 @@ function locationOf({ worker, months, pagesFound }: WorkerIndex, month: Month): 
   const { count, checksum } = monthEntry(months, month);
   const pages = Math.max(pagesFor(count), pagesFound?.get(month) ?? 0);
   return { workerId: worker.id, month, pages, checksum };
-}
-
-/** One version of each record, and no lock by a settlement that is lost. */
-function consistent(book: Book): LedgerRecord[] {
-  return mergeBooks(book, { ...book, records: [] }).records;
 }
 
 function monthsOf(records: LedgerRecord[]): Month[] {

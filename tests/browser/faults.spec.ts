@@ -65,7 +65,7 @@ test('a damaged value names its worker, and a backup file repairs it', async ({ 
   const chooser = app.page.waitForEvent('filechooser');
   await app.tap('Restore from file');
   await (await chooser).setFiles(file);
-  await app.sees(/Damaged records of Ramu \(2026-09\) were repaired/);
+  await app.sees(/Damaged records of Ramu \(September 2026\) were repaired/);
   await app.tap('OK');
   await app.tap('Today');
   await app.sees('Owes ₹100', 'To pay ₹400');

@@ -75,7 +75,7 @@ describe('what is stored cannot be read', () => {
 
     offerFile(backup);
     await tap('Settings', 'Restore from file');
-    expect(shown()).toContain('Damaged records of Ramu (2026-09) were repaired');
+    expect(shown()).toContain('Damaged records of Ramu (September 2026) were repaired');
     await tap('OK', 'Today');
     expect(shown()).toContain('| Ramu | To pay ₹1,500 |');
     expect(shown()).not.toContain('cannot be read');

@@ -8,7 +8,7 @@ import { isDamaged } from '~/services/storage/ledgerState';
 import { MemoryDrive } from '~/tests/support/memoryDrive';
 import { Phone } from '~/tests/support/phone';
 
-import { changedAt, dies, keptAside, mend, succeeds, writesOf } from './faults';
+import { dies, keptAside, mend, succeeds, writesOf } from './faults';
 
 let sound: Phone;
 let ramu: string;
@@ -54,16 +54,19 @@ test('wherever a page is cut, the whole rows before the cut are kept', async () 
   }
 });
 
-test('no changed row is kept', async () => {
-  const text = sound.store.values.get(page('2026-06'))!;
-  const records = await sound.records(ramu);
-  for (let at = 0; at < text.length; at++) {
-    const phone = await sound.copy(({ values }) =>
-      values.set(page('2026-06'), changedAt(text, at))
-    );
-    expect(records).toEqual(expect.arrayContaining((await lossOn(phone)).records));
+test.each(['7', 'x', ']', '[', ',', '"'])(
+  'no row with a character changed to %s is kept',
+  async (sign) => {
+    const text = sound.store.values.get(page('2026-06'))!;
+    const records = await sound.records(ramu);
+    for (let at = 0; at < text.length; at++) {
+      const changed = text.slice(0, at) + sign + text.slice(at + 1);
+      if (changed === text) continue;
+      const phone = await sound.copy(({ values }) => values.set(page('2026-06'), changed));
+      expect(records).toEqual(expect.arrayContaining((await lossOn(phone)).records));
+    }
   }
-});
+);
 
 test('a lost settlement opens its lines, and a later sync locks them again', async () => {
   const drive = new MemoryDrive();

@@ -172,6 +172,7 @@ describe('a damaged format 1 value', () => {
     ['a lost last page', july.replace(/0$/, '1'), () => undefined],
     ['an impossible date', july, (text) => text.replace('"2026-07-03"', '"2026-07-93"')],
     ['a changed amount', july, (text) => text.replace('50000', '60000')],
+    ['a changed lock', july, (text) => text.replace(/50000,"./, '50000,"x')],
     ['a changed total', index, (text) => text.replace('"open":0', '"open":9')],
   ])('%s flags its worker until a restore, wherever the app stops', async (_, key, change) => {
     for (const at of [3, 7, 9, 11, 13, Infinity]) {
@@ -186,8 +187,11 @@ describe('a damaged format 1 value', () => {
     }
   });
 
-  test('a cut page is kept, and its whole rows outlast the loss', async () => {
-    const { store, text } = damaged(july, (whole) => whole.slice(0, -9));
+  test.each([
+    (text: string) => text.slice(0, -9),
+    (text: string) => text.replace('"2026-07-03"', '"2026-07-93"'),
+  ])('a page is kept, and its other rows outlast the loss (%#)', async (change) => {
+    const { store, text } = damaged(july, change);
     const phone = await open(store);
     expect(store.values.get(july)).toBe(text);
     const loss = await phone.ledger.run((tx) => readLoss(tx, idOf('Bhola')));

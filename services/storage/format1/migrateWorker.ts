@@ -1,13 +1,18 @@
 import { balanceOf, sumOf } from '~/ledger/balance';
 import type { Month } from '~/ledger/dates';
-import type { LedgerRecord, Worker } from '~/ledger/records';
+import { isSettlement, type LedgerRecord, type Worker } from '~/ledger/records';
 import { upgradeEntries } from '~/ledger/upgrade';
 import { storedChecksum } from '~/services/storage/checksum';
 import { decodeText } from '~/services/storage/decoding';
 import type { Disk } from '~/services/storage/disk';
 import { keys, type PageCounts } from '~/services/storage/keys';
 import { monthList } from '~/services/storage/monthCache';
-import { monthEntry, withChecksums, withDoubtfulMonths } from '~/services/storage/monthIndex';
+import {
+  monthEntry,
+  withChecksums,
+  withDoubtfulMonths,
+  type Months,
+} from '~/services/storage/monthIndex';
 import { encodePage, isComplete, itemsOf, pageRequests } from '~/services/storage/pages';
 import { readStoredWorkers, writeIndex } from '~/services/storage/storedIndex';
 import { unknownWorker } from '~/services/storage/verifyWorker';
@@ -56,9 +61,10 @@ export async function migrateWorker(
   const built = buildIndex(worker, records);
   const index = { ...built, months: withChecksums(built.months, checksums), version: 1 };
   const incomplete = [...months.keys()].filter((month) => !isComplete(months.get(month)!));
-  if (old) return write(indexWrites(checkedAgainst(old, index, incomplete)));
+  const doubtful = incomplete.length > 0 ? incomplete : monthsWithLostLocks(records);
+  if (old) return write(indexWrites(checkedAgainst(old, index, doubtful)));
   // With no index of either format, opening finds the worker damaged.
-  if (incomplete.length > 0) return;
+  if (doubtful.length > 0) return;
   if (indexText !== null) await write([asideWrite(keys.index(id), indexText)]);
   await write(indexWrites(index));
 }
@@ -95,12 +101,24 @@ function upgraded(worker: Worker, months: Map<Month, Pages>): Map<Month, Pages> 
   return new Map([...months].map(([month, pages]) => [month, refill(pages)]));
 }
 
+function monthsWithLostLocks(months: Months): Month[] {
+  const ids = new Set(
+    [...months.values()]
+      .flat()
+      .filter(isSettlement)
+      .map(({ id }) => id)
+  );
+  const isLost = (record: LedgerRecord): boolean =>
+    !isSettlement(record) && record.settlementId !== undefined && !ids.has(record.settlementId);
+  return [...months].filter(([, records]) => records.some(isLost)).map(([month]) => month);
+}
+
 /** Where the records are not what the old index counted, the worker is damaged and stays so. */
-function checkedAgainst(old: OldIndex, index: WorkerIndex, incomplete: Month[]): WorkerIndex {
+function checkedAgainst(old: OldIndex, index: WorkerIndex, unsound: Month[]): WorkerIndex {
   const miscounted = [...old.counts.keys()].filter(
     (month) => monthEntry(index.months, month).count !== old.counts.get(month)
   );
-  const doubtful = [...new Set([...incomplete, ...miscounted])];
+  const doubtful = [...new Set([...unsound, ...miscounted])];
   const asCounted = { ...index, totals: old.totals };
   if (doubtful.length === 0 && balanceOf(asCounted) === balanceOf(index)) return index;
   return { ...asCounted, months: withDoubtfulMonths(index.months, doubtful), damaged: true };

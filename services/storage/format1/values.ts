@@ -1,14 +1,14 @@
-import { regexes } from 'zod/mini';
-
+import { findBadField } from '~/ledger/backup/checks';
+import { validate, workerValidators } from '~/ledger/backup/validators';
 import type { Totals } from '~/ledger/balance';
-import { DAY_PATTERN, type Month } from '~/ledger/dates';
+import type { Month } from '~/ledger/dates';
 import type { EntryType } from '~/ledger/entryTypes';
-import { MAX_AMOUNT, type LedgerRecord, type Status, type Worker } from '~/ledger/records';
+import type { LedgerRecord, Status, Worker } from '~/ledger/records';
 import { check, decodeText } from '~/services/storage/decoding';
 import { decodePart, type JournalPart, type Write } from '~/services/storage/journal';
 import type { Root } from '~/services/storage/root';
 
-// Decoders for what format 1 stored. It had no checksums, so they throw on an impossible value.
+// Decoders for what format 1 stored. It had no checksums, so what no backup could hold is damage.
 
 export const REVISION_KEY = 'ledger/revision';
 
@@ -18,17 +18,10 @@ type Start = [id: string, kind: string, timestamp: string, deleted: boolean, dat
 type LineRow = [...Start, amount: number, lock: string | null, note?: string | null];
 type SettlementRow = [...Start, paid: number, fromDate: string, ...figures: number[]];
 
-const STATUSES = ['present', 'half', 'absent'];
-const ENTRY_TYPES = ['advance', 'meal', 'transport', 'other', 'bonus'];
 // A month's number was eight times its count of records, plus three bits.
 const COUNT_UNIT = 8;
 
 const isText = (value: unknown): value is string => typeof value === 'string';
-const isId = (value: unknown): boolean => isText(value) && /^[\w-]{1,64}$/.test(value);
-const isDay = (text: string): boolean => DAY_PATTERN.test(text) && regexes.date.test(text);
-const isTimestamp = (text: string): boolean => new Date(text).toISOString() === text;
-const isAmount = (amount: number): boolean =>
-  Number.isInteger(amount) && amount >= 1 && amount <= MAX_AMOUNT;
 
 export function decodeOldRoot(text: string): Root {
   const { format, profile, workerCount, sync }: Root & { format: number } = JSON.parse(text);
@@ -56,12 +49,12 @@ export function decodeOldPage(text: string, workerId: string, month: Month): Led
   const rows: (LineRow | SettlementRow)[] = JSON.parse(text);
   check(rows.length > 0);
   return rows.map((row) => {
-    const [id, kind, timestamp, deleted, date] = row;
-    check(isId(id) && isTimestamp(timestamp) && typeof deleted === 'boolean');
-    check(isDay(date) && date.startsWith(month));
-    return kind === 'settlement'
-      ? settlementFrom(row as SettlementRow, workerId)
-      : lineFrom(row as LineRow, workerId);
+    const record =
+      row[1] === 'settlement'
+        ? settlementFrom(row as SettlementRow, workerId)
+        : lineFrom(row as LineRow, workerId);
+    check(row[4].startsWith(month) && !findBadField(record));
+    return record;
   });
 }
 
@@ -80,27 +73,21 @@ function decodeOldJournal(text: string): JournalPart {
 
 function lineFrom(row: LineRow, workerId: string): LedgerRecord {
   const [id, kind, updatedAt, deleted, date, amount, lock, note] = row;
-  check(isAmount(amount) && (lock === null || isId(lock)));
   const line = { id, workerId, date, settlementId: lock ?? undefined, updatedAt, deleted };
-  if (row.length === 7 && STATUSES.includes(kind))
-    return { ...line, status: kind as Status, wageRate: amount };
-  check(row.length === 8 && ENTRY_TYPES.includes(kind) && isText(note ?? ''));
-  return { ...line, type: kind as EntryType, amount, note: note ?? undefined };
+  return row.length === 7
+    ? { ...line, status: kind as Status, wageRate: amount }
+    : { ...line, type: kind as EntryType, amount, note: note ?? undefined };
 }
 
 function settlementFrom(row: SettlementRow, workerId: string): LedgerRecord {
   const [id, , createdAt, deleted, toDate, paid, fromDate, ...figures] = row;
   const [daysWorked, gross, deductions, bonus, net] = figures;
-  check(figures.length === 5 && isDay(fromDate) && fromDate <= toDate);
-  check([paid, daysWorked * 2, gross, deductions, bonus, net].every(Number.isInteger));
+  check(fromDate <= toDate);
   const sums = { daysWorked, gross, deductions, bonus, returned: 0, payouts: 0, net, paid };
   return { id, workerId, fromDate, toDate, ...sums, carryForward: net - paid, createdAt, deleted };
 }
 
 function checkedWorker(worker: Worker): Worker {
-  const { id, name, phone, dailyWage, group, archived, createdAt, updatedAt, deleted } = worker;
-  check(isId(id) && [name, phone ?? '', group ?? ''].every(isText) && isAmount(dailyWage));
-  check([createdAt, updatedAt].every(isTimestamp));
-  check(typeof archived === 'boolean' && typeof deleted === 'boolean');
+  check(typeof validate(workerValidators, worker) !== 'string');
   return worker;
 }

@@ -1,0 +1,29 @@
+import { test } from '@jest/globals';
+
+import { keys } from '~/services/storage/keys';
+import { launch, tap } from '~/tests/screens/driver';
+import { storeFrom } from '~/tests/storage/fixtures';
+import { Phone } from '~/tests/support/phone';
+
+import { checkLayout } from './harness';
+import { LONG_NAME, longestLedger } from './ledgers';
+
+test('a damaged worker', async () => {
+  const { phone, id } = await longestLedger();
+  phone.store.values.delete(keys.monthPage(id, '2026-09', 0));
+  await launch(phone);
+  await checkLayout('damage on today');
+  await tap(LONG_NAME);
+  await checkLayout("damage on the worker's page");
+  await tap('I have no backup');
+  await checkLayout('accept the loss');
+});
+
+test('updating a ledger', async () => {
+  const store = storeFrom('store-1.json');
+  store.beforeWrite = (key) => {
+    if (key.includes('roster')) store.multiSet = () => new Promise(() => {});
+  };
+  await launch(Object.assign(new Phone(), { store }));
+  await checkLayout('updating');
+});
