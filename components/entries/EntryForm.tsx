@@ -26,8 +26,9 @@ import { DateAndNote } from './DateAndNote';
 import { QuickAmounts } from './QuickAmounts';
 import { TypeChips } from './TypeChips';
 
-// Below this, the rows of types and a keyboard would push the quick amounts out of sight.
-const SHORT_SCREEN = 840;
+// Above the keyboard, only a tall screen has room for every type at once, and a short one shows the
+// balance after this entry only if the amount's label is beside it.
+const SCREEN_HEIGHT = { short: 700, tall: 840 };
 
 /** With `entry` it edits that one; otherwise it starts on `date` as `type`, or as an advance. */
 export type EntryFormProps = { worker: Worker; date: Day; entry?: Entry; type?: EntryType };
@@ -41,7 +42,8 @@ export function EntryForm({ worker, date, entry, ...start }: EntryFormProps): Re
   const [accountAtSave, setAccountAtSave] = useState<Account>();
   const liveAccount = useAccount(worker.id);
   const account = accountAtSave ?? liveAccount;
-  const short = useWindowDimensions().height < SHORT_SCREEN;
+  const { height } = useWindowDimensions();
+  const short = height < SCREEN_HEIGHT.short;
   const { control, formState, submit, action } = useZodForm(entrySchema(money), {
     type: entry?.type ?? start.type ?? 'advance',
     amount: entry ? formatAmount(entry.amount, money) : '',
@@ -68,12 +70,13 @@ export function EntryForm({ worker, date, entry, ...start }: EntryFormProps): Re
   return (
     <SheetFrame title={name} aside={account && <AccountBalance account={account} size="label" />}>
       <SheetBody>
-        <TypeChips control={control} oneLine={short} />
+        <TypeChips control={control} oneLine={height < SCREEN_HEIGHT.tall} />
         <AmountField
           control={control}
           name="amount"
           label={t('field.amount')}
-          typography={{ size: 'total', bold: true }}
+          labelBeside={short}
+          typography={{ size: short ? 'title' : 'total', bold: true }}
           autoFocus
           selectTextOnFocus={entry !== undefined}
           onSubmitEditing={save}

@@ -77,7 +77,9 @@ export class Overlays {
 
   changeSheet(change: Partial<Pick<Sheet, 'closing' | 'isDirty'>>): void {
     const sheet = this.sheet.get();
-    if (sheet) this.sheet.set({ ...sheet, ...change });
+    if (!sheet) return;
+    const next = { ...sheet, ...change };
+    if (next.closing !== sheet.closing || next.isDirty !== sheet.isDirty) this.sheet.set(next);
   }
 
   closeSheet(): void {

@@ -3,14 +3,14 @@ import { Phone } from '~/tests/support/phone';
 import { expect, test, type App } from './app';
 
 /** The second tap lands on whatever the first one has put under the thumb. */
-async function doubleTap(app: App, name: string) {
+async function doubleTap(app: App, name: string, gap = 200) {
   await app.control(name).hover();
   const { x, y, width, height } = (await app.control(name).boundingBox())!;
   const { mouse, clock } = app.page;
-  // The page's clock keeps the taps 200 ms apart, however slow the machine is.
+  // The page's clock keeps the taps `gap` ms apart, however slow the machine is.
   await clock.pauseAt((await app.page.evaluate(() => Date.now())) + 2000);
   await mouse.click(x + width * 0.4, y + height / 2);
-  await clock.runFor(200);
+  await clock.runFor(gap);
   await mouse.click(x + width * 0.4, y + height / 2);
   await clock.resume();
 }
@@ -32,12 +32,12 @@ test('on Settle it does not also confirm', async ({ app }) => {
   await app.sees('Earned', 'To pay ₹500');
 });
 
-test('on Back it does not undo the advance just saved', async ({ app }) => {
+test('on Back, even slowly, it does not undo the advance just saved', async ({ app }) => {
   await app.openWorker('Bhola');
   await app.tap('Add entry');
   await app.tap('₹100');
   await app.tap('Save');
-  await doubleTap(app, 'Back');
+  await doubleTap(app, 'Back', 500);
   await app.page.reload();
   await app.sees('₹100 given today');
 });
@@ -56,4 +56,39 @@ test('on the advance button it leaves the form open', async ({ app }) => {
   await app.tap('₹100');
   await app.tap('Save');
   await app.sees('₹100 given today');
+});
+
+test('on a key it marks once, and on an arrow it steps twice', async ({ app }) => {
+  await doubleTap(app, 'Previous day');
+  await app.sees('Thu, 3 Sep 2026');
+  await doubleTap(app, 'Bhola: Present');
+  await app.sees('1 of 5 marked');
+  await expect(app.control('Bhola: Present')).toHaveAttribute('aria-pressed', 'true');
+});
+
+test('on Save it does not open the tab beneath', async ({ app }) => {
+  await app.tap('Advance to several');
+  await app.tap('₹100');
+  await app.tap('All workers');
+  await doubleTap(app, 'Save');
+  await app.sees('Advances today · 5 workers');
+  await expect(app.page).toHaveURL(`${app.url}/`);
+});
+
+test('on Add entry it neither saves nor picks an amount', async ({ app }) => {
+  await app.openWorker('Bhola');
+  await doubleTap(app, 'Add entry');
+  await app.tap('Cancel');
+  await app.sheetCloses();
+});
+
+test('Undo does not appear under the last tap', async ({ app }) => {
+  await app.tap('Bhola: Advance');
+  await app.tap('₹100');
+  for (const step of ['Save', /^Advances today/]) {
+    const box = (await app.control(step).boundingBox())!;
+    await app.control(step).click({ position: { x: 20, y: 20 } });
+    await app.control('Undo').hover();
+    expect((await app.control('Undo').boundingBox())!.x).toBeGreaterThan(box.x + 100);
+  }
 });

@@ -70,7 +70,9 @@ test('the entry sheet keeps the amount and Save in view', async () => {
   await tap(`${LONG_NAME}: Advance`, '₹2,000');
   await checkLayout('entry new', (layout) => {
     layout.expectInView('Save');
-    if (layout.keyboard !== 'letters') layout.expectInView('Amount');
+    if (layout.keyboard === 'letters') return;
+    layout.expectInView('Amount');
+    if (layout.phone.height >= 640 && layout.textScale === 1) layout.expectInView(/^After this/);
   });
   await tap('Save');
   await checkLayout('entry repeat', (layout) => layout.expectInView('Add another', 'Cancel'));
@@ -86,7 +88,10 @@ test('an entry for several, and its warning with forty names', async () => {
   await phone.hire(LONG_NAME);
   await launch(phone);
   await tap('Advance to several', '₹300', 'All workers');
-  await checkLayout('several', (layout) => layout.expectInView('Save'));
+  await checkLayout('several', (layout) => {
+    layout.expectInView('Save');
+    if (layout.phone.height >= 640 && layout.keyboard !== 'letters') layout.expectInView('Amount');
+  });
   await tap('Save');
   await checkLayout('several repeat', (layout) =>
     layout.expectInView('Skip those who have it', 'Add another', 'Cancel')
