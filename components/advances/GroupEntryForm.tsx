@@ -5,7 +5,7 @@ import { Button } from '~/components/common/Button';
 import { FigureLine } from '~/components/common/Figures';
 import { Notice } from '~/components/common/Notice';
 import { Screen } from '~/components/common/Screen';
-import { DateAndNote } from '~/components/entries/DateAndNote';
+import { DateAndNote, type EntryControl } from '~/components/entries/DateAndNote';
 import { QuickAmounts } from '~/components/entries/QuickAmounts';
 import { TypeChips } from '~/components/entries/TypeChips';
 import { AmountField } from '~/components/forms/FormField';
@@ -34,10 +34,9 @@ export function GroupEntryForm(start: { date: Day; group?: string }): ReactEleme
     date: start.date,
     note: '',
   });
-  const [type, typedAmount, date] = useWatch({ control, name: ['type', 'amount', 'date'] });
+  const [type, date] = useWatch({ control, name: ['type', 'date'] });
   const checklist = useChecklist(date, start.group);
   const { ticked } = checklist;
-  const each = tryParseAmount(typedAmount, money, ENTRY_RANGE) ?? 0;
   const closeSaved = useDiscardGuard(formState.isDirty || ticked.length > 0);
 
   const save = (): Promise<ActionResult> =>
@@ -52,13 +51,7 @@ export function GroupEntryForm(start: { date: Day; group?: string }): ReactEleme
       {formState.isSubmitted && ticked.length === 0 && (
         <Notice kind="error" text={t('group.nobody')} />
       )}
-      <FigureLine
-        bold
-        label={t(`groupTotal.${type as FormType}`, {
-          workers: plural('count.workers', ticked.length),
-        })}
-        value={formatMoney(each * ticked.length, money)}
-      />
+      <Total control={control} count={ticked.length} />
       <Button label={t('action.save')} onPress={save} />
     </>
   );
@@ -78,5 +71,19 @@ export function GroupEntryForm(start: { date: Day; group?: string }): ReactEleme
         <DateAndNote control={control} />
       </WorkerChecklist>
     </Screen>
+  );
+}
+
+/** Watches the amount by itself, so that typing does not redraw the list. */
+function Total({ control, count }: { control: EntryControl; count: number }): ReactElement {
+  const money = useMoneyFormat();
+  const [type, typed] = useWatch({ control, name: ['type', 'amount'] });
+  const each = tryParseAmount(typed, money, ENTRY_RANGE) ?? 0;
+  return (
+    <FigureLine
+      bold
+      label={t(`groupTotal.${type as FormType}`, { workers: plural('count.workers', count) })}
+      value={formatMoney(each * count, money)}
+    />
   );
 }

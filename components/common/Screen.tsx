@@ -40,7 +40,7 @@ export function Screen({ title, kind, actions, footer, children }: Props): React
           {actions}
         </View>
         <View className="flex-1">{children}</View>
-        {focused && <ToastBar />}
+        {focused && <ToastBar onForm={kind === 'form'} aboveFooter={Boolean(footer)} />}
         {footer && <View className="gap-2 border-t border-line px-4 py-2">{footer}</View>}
       </KeyboardAvoidingView>
     </View>

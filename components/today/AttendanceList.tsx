@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 
+import { BackupReminder } from '~/components/backup/BackupReminder';
 import { Button } from '~/components/common/Button';
 import { EmptyState } from '~/components/common/EmptyState';
 import { RowList } from '~/components/common/ScrollContent';
@@ -31,12 +32,15 @@ export function AttendanceList({ date, workers }: { date: Day; workers: Worker[]
         <AttendanceRow worker={item} date={date} dayBook={dayBook} marking={marking} />
       )}
       ListHeaderComponent={
-        <DayTotals
-          date={date}
-          dayBook={dayBook}
-          listed={listed}
-          onMarkAll={() => marking.markAll(listed)}
-        />
+        <>
+          <BackupReminder />
+          <DayTotals
+            date={date}
+            dayBook={dayBook}
+            listed={listed}
+            onMarkAll={() => marking.markAll(listed)}
+          />
+        </>
       }
       ListEmptyComponent={<NobodyListed archived={workers} />}
     />

@@ -68,9 +68,10 @@ test('on the cash page a swipe offers Delete, and a tap puts it away', async ({ 
   await app.addEntry('Sita', '50');
   await app.tap(/^Advances today/);
   await app.swipe(/^Sita ₹50/);
+  await app.page.clock.runFor(300);
   await app.control('Delete').hover();
   await expect(app.field('Amount')).toHaveCount(0);
-  await app.control(/^Sita ₹50/).click({ delay: 200 });
+  await app.control(/^Sita ₹50/).click();
   await expect(app.control('Delete')).toHaveCount(0);
   await app.swipe(/^Sita ₹50/);
   await app.tap('Delete');

@@ -26,6 +26,14 @@ test('Undo lasts through a look at the cash page, and names what it undid', asyn
   expect(shown()).toContain('| Undone: Advance ₹200 taken off for 3 workers |');
 });
 
+test('Undo is put away while another form is open', async () => {
+  await launch((await crew()).phone);
+  await tap('Bhola: Advance', '₹200', 'Save', 'Advance to several');
+  expect(shown()).not.toContain('Undo');
+  await tap('Cancel', 'Undo');
+  expect(shown()).toContain('| Bhola | All clear |');
+});
+
 test('Undo goes when its own record changes, or with time', async () => {
   await launch((await crew()).phone);
   await tap('Bhola: Present', 'Bhola: Present', 'Sita: Present');
