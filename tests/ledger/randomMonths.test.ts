@@ -65,15 +65,9 @@ async function checkIndex({ phone, diary: { workerId } }: Turn) {
   const rebuilt = await phone.copy();
   await rebuilt.ledger.run(async (tx) => tx.putBook((await tx.readBook(workerId))!.worker, []));
   const [stored, fresh] = [await phone.copy(), rebuilt].map((one) => {
-    // A month that was emptied stays listed, and an undo leaves `spans` wider than they need be.
+    // An undo leaves `spans` wider than they need be.
     const { totals, lastSettlement, flagged, months } = one.index(workerId);
-    const counted = Object.entries(months).filter(([, [count]]) => count > 0);
-    return {
-      totals,
-      lastSettlement,
-      flagged,
-      months: Object.fromEntries(counted.map(([month, entry]) => [month, entry.slice(0, 3)])),
-    };
+    return { totals, lastSettlement, flagged, months };
   });
   expect(stored).toEqual(fresh);
 }
@@ -101,6 +95,6 @@ test.each(seeds(6))('months of random work match a paper diary (seed %i)', async
     await checkReport(turn);
     await checkIndex(turn);
   }
-  const counts = diaries.flatMap(({ workerId }) => Object.values(phone.index(workerId).months));
-  expect(Math.max(...counts.map(([count]) => count))).toBeGreaterThan(PAGE_SIZE);
+  const counts = diaries.flatMap(({ workerId }) => phone.index(workerId).months[1]);
+  expect(Math.max(...counts)).toBeGreaterThan(PAGE_SIZE);
 });
