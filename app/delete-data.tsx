@@ -14,6 +14,7 @@ import { useDriveAccount } from '~/hooks/backup/useDriveAccount';
 import { t } from '~/locales';
 import { isDriveError } from '~/services/backup/driveStore';
 import { isDriveSetUp } from '~/services/backup/google';
+import { describeOtherLedger, OtherLedgerError } from '~/services/backup/otherLedger';
 
 export default function DeleteData(): ReactElement {
   useLocale();
@@ -46,6 +47,9 @@ export default function DeleteData(): ReactElement {
             onPress={() => setDriveToo(!driveToo)}>
             <Text className="flex-1">{t('wipe.driveToo')}</Text>
           </CheckRow>
+        )}
+        {driveToo && failure instanceof OtherLedgerError && (
+          <Notice kind="warning" text={describeOtherLedger(failure.other)} />
         )}
         {isDriveError(failure, 'expired') && (
           <Button

@@ -31,7 +31,7 @@ export function useSaveBackupFile(): FileAction {
     });
     await deviceFiles.share(path, 'json');
     // With a full phone this cannot be noted, and the file is saved all the same.
-    await markFileShared(ledger, revision).catch(() => {});
+    await markFileShared(ledger, leftOut.length > 0 ? undefined : revision).catch(() => {});
     const [warning] = leftOutWarnings(leftOut);
     if (warning) void overlays.alert(t('backup.notice'), warning);
   });

@@ -42,7 +42,7 @@ export async function parseFile(
   };
   const decoder = new TextDecoder('utf-8', { fatal: true });
   const parser = new JsonParser();
-  for (let done = 0; pieces.length > 0; ) {
+  for (let done = 0; pieces.length > 0;) {
     await onProgress(done / size);
     const piece = pieces.shift()!;
     orRefuse(() => parser.push(decoder.decode(piece, { stream: pieces.length > 0 })));
@@ -52,10 +52,9 @@ export async function parseFile(
 
   const version = file.schemaVersion;
   const isOurs = source === 'app' || OWN_LISTS.filter((list) => list in file).length > 1;
-  if (isOurs && isNewer(version)) throw newer();
-  if (!isOurs || (version !== 1 && version !== SCHEMA_VERSION)) {
-    throw unreadable(t('backupFile.foreign'));
-  }
+  if (!isOurs) throw unreadable(t('backupFile.foreign'));
+  if (isNewer(version)) throw newer();
+  if (version !== 1 && version !== SCHEMA_VERSION) throw unreadable(t('backupFile.noVersion'));
   return file;
 }
 

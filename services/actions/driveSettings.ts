@@ -13,7 +13,11 @@ export function setAutoBackup(ledger: LedgerStore, autoBackup: boolean): Promise
 /** Disconnecting drops the queue and what was known of Drive: the next account may be another. */
 export function setDriveConnected(ledger: LedgerStore, driveConnected: boolean): Promise<void> {
   return ledger.run((tx) => {
-    const profile: Profile = { ...tx.profile, driveConnected, leftPhoneAt: leftPhoneAt(tx.profile) };
+    const profile: Profile = {
+      ...tx.profile,
+      driveConnected,
+      leftPhoneAt: leftPhoneAt(tx.profile),
+    };
     tx.root = driveConnected
       ? { ...tx.root, profile }
       : { ...tx.root, profile: { ...profile, lastBackupAt: undefined }, sync: { queued: false } };
@@ -52,7 +56,8 @@ export function markSynced(
   });
 }
 
-export function markFileShared(ledger: LedgerStore, revision: string): Promise<void> {
+/** `revision` is undefined if a worker was left out. */
+export function markFileShared(ledger: LedgerStore, revision: string | undefined): Promise<void> {
   return ledger.run((tx) => {
     tx.root = { ...tx.root, profile: withBackup(tx, revision === ledger.getState().revision) };
   });

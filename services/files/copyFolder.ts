@@ -1,11 +1,14 @@
 import { Directory, File, Paths } from 'expo-file-system';
+import { Platform } from 'react-native';
 
 import type { CopyFolder } from './fileKinds';
 import { readPieces, writePieces } from './filePieces';
 
 const UNFINISHED = 'unfinished';
 
-const folder = (): Directory => new Directory(Paths.document, 'ledger-copy');
+// iOS would send its documents folder to iCloud, and the ledger must stay on the phone.
+const folder = (): Directory =>
+  new Directory(Platform.OS === 'ios' ? Paths.cache : Paths.document, 'ledger-copy');
 
 /** Undefined in a browser. */
 export const copyFolder: CopyFolder | undefined = {

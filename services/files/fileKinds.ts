@@ -21,7 +21,7 @@ export interface DeviceFiles {
   clearExports(before: number): void;
 }
 
-/** The app's own lasting folder for its copy of the ledger. */
+/** The app's own folder for its copy of the ledger. */
 export interface CopyFolder {
   /** Whole files only. */
   names(): string[];

@@ -31,7 +31,9 @@ export async function writePieces(
   try {
     for (const [done, piece] of pieces.entries()) {
       await onProgress?.(done / pieces.length);
-      handle.writeBytes(piece);
+      for (let start = 0; start < piece.length; start += PIECE_BYTES) {
+        handle.writeBytes(piece.slice(start, start + PIECE_BYTES));
+      }
     }
   } catch (error) {
     file.delete();

@@ -84,6 +84,7 @@ test.each([
   ['not a Wage Ledger backup', () => Buffer.from(`\ufeff${backup}`, 'utf16le')],
   ['cut off or damaged', () => Buffer.from(backup.replace('रामू', 'José'), 'latin1')],
   ['cut off or damaged', () => backup.replace('रामू', 'x'.repeat(2_000_000))],
+  ['“schemaVersion” is missing or wrong', () => backup.replace(':2,', ':"2",')],
   ['Update the app', () => backup.replace('"schemaVersion":2', '"schemaVersion":3')],
   ['Update the app', () => backup.replace(':2,', ':3,').slice(0, -9)],
   [

@@ -14,9 +14,9 @@ function newDevice() {
   return {
     store: new MemoryStore(),
     keychain: new Map<string, string>(),
-    /** The app's cache folder, and its lasting one. */
+    /** The files that the app has exported, and those in the folder of its own copy. */
     files: new Map<string, string | Uint8Array>(),
-    documents: new Map<string, string | Uint8Array>(),
+    ownCopies: new Map<string, string | Uint8Array>(),
     /** Called before each read or write through a file handle; throw to fail it. */
     onFileAccess: jest.fn<(kind: 'read' | 'write', bytes: number) => void>(),
     /** What the file picker hands over; undefined is the owner backing out. */

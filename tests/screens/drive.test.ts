@@ -2,21 +2,12 @@ import { describe, expect, test } from '@jest/globals';
 
 import type { DriveProblem } from '~/services/backup/driveStore';
 
+import { MINUTE, onDrive, openConnected, uploads } from './backupScenes';
 import { device } from './device';
 import { control, launch, restart, setOnline, shown, tap, wait, wake } from './driver';
-import { connect, newHand, stall, workedWeek } from './scenes';
+import { newHand, stall } from './scenes';
 
-const MINUTE = 60_000;
 const BACKED_UP = '| Connected | Last backup: 5 Sep 2026, ';
-
-const onDrive = () => [...device.drive.texts.values()].map((text) => JSON.parse(text));
-
-async function openConnected({ autoBackup = false } = {}) {
-  const week = await workedWeek();
-  await connect(week.phone, { autoBackup });
-  await launch(week.phone, '/settings');
-  return week;
-}
 
 describe('connecting', () => {
   test('until then, no change, waking or network leads to a call', async () => {
@@ -83,7 +74,7 @@ describe('errors', () => {
     await wait(3 * MINUTE);
     expect(shown()).toContain('| Ramu | To pay ₹1,500 |');
     expect(shown(control('Settings'))).toContain('| ! |');
-    expect(device.drive.calls.filter((call) => call === 'write')).toHaveLength(1);
+    expect(uploads()).toBe(1);
   });
 
   test('offline, the backup waits, outlives a restart and goes with the network', async () => {

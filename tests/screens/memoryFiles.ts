@@ -3,7 +3,6 @@ import { device } from './device';
 // The part of expo-file-system that the app uses. Where Android's source and iOS's differ, it
 // follows the stricter.
 
-const DOCUMENTS = 'file:///documents';
 const PICKED = 'content://picked';
 
 export const FileMode = { ReadOnly: 'r', WriteOnly: 'w' };
@@ -20,7 +19,7 @@ class Path {
   }
 
   protected get disk() {
-    return this.uri.startsWith(DOCUMENTS) ? device.documents : device.files;
+    return this.uri.includes('/ledger-copy') ? device.ownCopies : device.files;
   }
 }
 
@@ -124,4 +123,7 @@ export class Directory extends Path {
   }
 }
 
-export const Paths = { cache: new Directory('file:///cache'), document: new Directory(DOCUMENTS) };
+export const Paths = {
+  cache: new Directory('file:///cache'),
+  document: new Directory('file:///documents'),
+};

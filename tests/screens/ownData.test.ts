@@ -1,11 +1,14 @@
 import { describe, expect, test } from '@jest/globals';
 
+import { PIECE_BYTES } from '~/ledger/backup/pieces';
+import { advances } from '~/tests/storage/history';
 import { MemoryStore } from '~/tests/support/memoryStore';
 import { Phone } from '~/tests/support/phone';
 
+import { MINUTE, openConnected, otherBusiness } from './backupScenes';
 import { device } from './device';
 import { field, fill, launch, restart, shown, tap, wait } from './driver';
-import { connect, offerFile, stall, workedWeek } from './scenes';
+import { offerFile, stall, stallWrites, workedWeek } from './scenes';
 import { lastShared } from './sharedFiles';
 
 describe('the backup file', () => {
@@ -25,6 +28,24 @@ describe('the backup file', () => {
     expect(shown()).toContain('The backup holds no worker or record that this phone lacks.');
     await tap('OK', 'Today');
     expect(shown()).toContain('| Ramu | To pay ₹1,500 |');
+  });
+
+  test('is written and read in pieces', async () => {
+    const { phone, ramu } = await workedWeek();
+    await phone.fill(ramu, advances(ramu, Array(2000).fill('2025-01-01'), 'क'.repeat(100)));
+    await launch(phone, '/settings');
+    await tap('Save backup file');
+    offerFile(String(lastShared().content));
+    await tap('Restore from file');
+    expect(shown()).toContain('Restore finished');
+    for (const wanted of ['read', 'write']) {
+      const sizes = device.onFileAccess.mock.calls.flatMap(([kind, size]) =>
+        kind === wanted ? size : []
+      );
+      expect(sizes.length).toBeGreaterThan(3);
+      expect(Math.max(...sizes)).toBe(PIECE_BYTES);
+    }
+    expect(device.files.size).toBe(1);
   });
 
   test('a bad one is refused with its cause, and changes nothing', async () => {
@@ -59,11 +80,7 @@ describe('the backup file', () => {
 describe('Delete all data', () => {
   const DRIVE_TOO = 'Also delete the backup in Google Drive';
 
-  async function openBackedUp() {
-    const { phone } = await workedWeek();
-    await connect(phone);
-    await launch(phone, '/settings');
-  }
+  const openBackedUp = () => openConnected({ autoBackup: true });
 
   async function deleteAll(...choices: string[]) {
     await tap('Delete all data', ...choices);
@@ -73,15 +90,17 @@ describe('Delete all data', () => {
 
   function expectWiped() {
     expect(field('Currency symbol')).toBeOnTheScreen();
-    expect([device.store.values, device.keychain, device.files].map(({ size }) => size)).toEqual([
-      0, 0, 0,
+    const { store, keychain, files, ownCopies } = device;
+    expect([store.values, keychain, files, ownCopies].map(({ size }) => size)).toEqual([
+      0, 0, 0, 0,
     ]);
   }
 
-  test('wipes ledger, tokens and exports, and leaves the Drive file unless asked', async () => {
+  test('wipes ledger, tokens, exports and own copy, and leaves the Drive file unless asked', async () => {
     await openBackedUp();
     await tap('Save backup file');
-    expect(device.files.size).toBe(1);
+    await wait(MINUTE);
+    expect([device.files.size, device.ownCopies.size]).toEqual([1, 1]);
     await deleteAll();
     expectWiped();
     expect(device.drive.texts.size).toBe(1);
@@ -107,6 +126,60 @@ describe('Delete all data', () => {
     expect(shown()).toContain('| Ramu | To pay ₹1,500 |');
   });
 
+  test('Cancel during a slow Drive call deletes nothing, then or later', async () => {
+    await openBackedUp();
+    const { until, letGo } = stall();
+    device.drive.before('find', () => until);
+    await deleteAll(DRIVE_TOO);
+    await tap('Cancel');
+    await letGo();
+    await wait(MINUTE);
+    expect(shown()).toContain('| Connected |');
+    expect(device.drive.texts.size).toBe(1);
+    await restart();
+    expect(shown()).toContain('| Ramu | To pay ₹1,500 |');
+  });
+
+  test('stops a restore from a file, and leaves none of its workers', async () => {
+    offerFile(await (await otherBusiness()).backup());
+    await launch(await Phone.install(), '/settings');
+    const letGo = stallWrites();
+    await tap('Restore from file');
+    expect(shown()).toContain('| Restore from file | Bringing in records… 0% |');
+    await deleteAll();
+    await letGo();
+    await wait(MINUTE);
+    expectWiped();
+    expect(shown()).not.toContain('Restore');
+  });
+
+  test('after an expired sign-in, Reconnect is there and in Settings', async () => {
+    await openBackedUp();
+    device.drive.problem = 'expired';
+    await deleteAll(DRIVE_TOO);
+    expect(shown()).toContain('has expired. Reconnect, then try again.');
+    await tap('OK', 'Cancel');
+    expect(shown()).toContain('| Reconnect |');
+    await deleteAll(DRIVE_TOO);
+    device.drive.problem = undefined;
+    await tap('OK', 'Reconnect', 'Delete all data');
+    expectWiped();
+    expect(device.drive.texts.size).toBe(0);
+  });
+
+  test("names the business whose backup it would delete, if that may be another's", async () => {
+    await (await otherBusiness()).sync(device.drive);
+    await openBackedUp();
+    await tap('Delete all data', DRIVE_TOO);
+    expect(shown()).toContain('The backup is of “Verma Farm”');
+  });
+
+  test('says that a copy may remain in Drive when it is not connected', async () => {
+    await openBackedUp();
+    await tap('Disconnect', 'Delete all data');
+    expect(shown()).toContain('a backup may remain there');
+  });
+
   test('stops a running sync, which then uploads nothing', async () => {
     const { until, letGo } = stall();
     device.drive.before('write', () => until);
@@ -124,4 +197,10 @@ test('tokens that outlived an uninstall are forgotten at first launch', async ()
   device.keychain.set('google-tokens', '{"accessToken":"old"}');
   await launch();
   expect(device.keychain.size).toBe(0);
+});
+
+test("a PDF does not grow with Android's font setting", async () => {
+  await launch((await workedWeek()).phone, '/reports');
+  await tap('PDF');
+  expect(device.print.mock.lastCall![0].textZoom).toBe(100);
 });

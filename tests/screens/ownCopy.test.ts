@@ -1,0 +1,180 @@
+import { describe, expect, jest, test } from '@jest/globals';
+import { Platform } from 'react-native';
+
+import { keys } from '~/services/storage/keys';
+import { Phone } from '~/tests/support/phone';
+
+import { leave, loseStore, MINUTE, openConnected, openWithOwnCopy } from './backupScenes';
+import { device } from './device';
+import { fill, launch, restart, setClock, shown, tap, wait } from './driver';
+import { newHand, workedWeek } from './scenes';
+
+const OFFER = '| Restore this phone’s copy | The app kept a copy of the ledger on 5 Sep 2026. |';
+const RESTORE = 'Restore this phone’s copy';
+
+const copies = () => [...device.ownCopies.values()].map((bytes) => Buffer.from(bytes).toString());
+const daysInCopy = () => copies().map((text) => JSON.parse(text).attendance.length);
+
+async function nextDay() {
+  await setClock('2026-09-06T09:00');
+  await restart();
+  await wait(MINUTE);
+}
+
+describe("the phone's own copy", () => {
+  test('is an ordinary backup, made after a pause and renewed at most daily', async () => {
+    const { phone, ramu } = await workedWeek();
+    await launch(phone);
+    await tap('Ramu: Present');
+    expect(copies()).toEqual([]);
+    await wait(MINUTE);
+    const other = await Phone.install();
+    await other.restore(copies()[0]);
+    expect(other.balance(ramu)).toBe(200_000);
+    expect(shown()).not.toContain(RESTORE);
+
+    await tap('Previous day', 'Ramu: Half day');
+    device.onFileAccess.mockClear();
+    await wait(MINUTE);
+    await restart();
+    await wait(MINUTE);
+    expect(device.onFileAccess).not.toHaveBeenCalled();
+    await nextDay();
+    expect(copies()).toEqual([expect.stringContaining('"half"')]);
+
+    device.onFileAccess.mockClear();
+    await setClock('2026-09-07T09:00');
+    await restart();
+    await wait(MINUTE);
+    expect(device.onFileAccess).not.toHaveBeenCalled();
+  });
+
+  test('is also made on leaving the app', async () => {
+    await launch((await workedWeek()).phone);
+    await leave();
+    expect(daysInCopy()).toEqual([5]);
+  });
+
+  test.each([
+    ['android', 'documents'],
+    ['ios', 'cache'],
+  ] as const)("on %s it is in %s, out of the system's cloud backup", async (system, folder) => {
+    jest.replaceProperty(Platform, 'OS', system);
+    await openWithOwnCopy();
+    expect([...device.ownCopies.keys()]).toEqual([expect.stringContaining(`///${folder}/`)]);
+  });
+
+  test('stays whole when the phone has no room for the next', async () => {
+    await openWithOwnCopy();
+    await tap('Ramu: Present');
+    let writes = 0;
+    device.onFileAccess.mockImplementation((kind) => {
+      if (kind === 'write' && ++writes > 2) throw new Error('No space left on device');
+    });
+    await nextDay();
+    expect([writes, daysInCopy()]).toEqual([3, [5]]);
+  });
+
+  test('is replaced if it can no longer be read', async () => {
+    await openWithOwnCopy();
+    await tap('Ramu: Present');
+    device.ownCopies.forEach((_, name) => device.ownCopies.set(name, '{"schema'));
+    await nextDay();
+    expect(daysInCopy()).toEqual([6]);
+  });
+
+  test('is offered at set-up when the store has been emptied, and brings all back', async () => {
+    await openWithOwnCopy();
+    await loseStore();
+    expect(shown()).toContain(`Restore the app’s own copy to get it back. ${OFFER}`);
+    await tap(RESTORE);
+    expect(shown()).toContain('| Restore finished | Brought in 1 worker and 7 records. |');
+    await tap('OK');
+    expect(shown()).toContain('| Ramu | To pay ₹1,500 |');
+    expect(shown()).not.toContain(RESTORE);
+  });
+
+  test('outlasts a new start on an emptied store, until the owner discards it', async () => {
+    await openWithOwnCopy();
+    const before = copies();
+    await loseStore();
+    await tap('Save');
+    expect(shown()).toContain(OFFER);
+    await tap('Add worker');
+    await fill({ Name: 'Sita', 'Daily wage': '400' });
+    await tap('Save');
+    await nextDay();
+    expect(shown()).toContain(OFFER);
+    await tap('Settings', 'Discard this phone’s copy', 'Cancel');
+    expect(copies()).toEqual(before);
+    await tap('Discard this phone’s copy', 'Discard it');
+    expect(shown()).not.toContain(RESTORE);
+    await leave();
+    expect(copies()).toEqual([expect.stringContaining('"Sita"')]);
+  });
+
+  test('is not replaced by a damaged ledger, and repairs it', async () => {
+    const { ramu } = await openWithOwnCopy();
+    await tap('Ramu: Present');
+    const before = copies();
+    device.store.values.set(keys.monthPage(ramu, '2026-08', 0), '[');
+    await nextDay();
+    expect(copies()).toEqual(before);
+    expect(shown()).toContain(OFFER);
+    await tap(RESTORE);
+    expect(shown()).toContain('Damaged records of Ramu (August 2026) were repaired');
+    await tap('OK');
+    expect(shown()).toContain('| Ramu | To pay ₹2,000 |');
+  });
+
+  test('is not replaced by a ledger that lost a record, however many it has gained', async () => {
+    const { phone, ramu } = await workedWeek();
+    const rolledBack = await phone.copy();
+    await phone.enter(ramu, 700);
+    await launch(phone);
+    await wait(MINUTE);
+    const before = copies();
+    for (const amount of [1000, 2000]) await rolledBack.enter(ramu, amount);
+    device.store = rolledBack.store;
+    await nextDay();
+    expect(copies()).toEqual(before);
+    await tap(RESTORE, 'OK');
+    expect(shown()).toContain('| Ramu | To pay ₹1,463 |');
+    expect(shown()).not.toContain(RESTORE);
+  });
+});
+
+describe('when the ledger last left the phone', () => {
+  const REMINDER = /are not backed up/;
+
+  test('Settings says so for a file and for Drive, also after disconnecting', async () => {
+    await openConnected();
+    expect(shown()).toContain('The ledger has never been backed up outside this phone.');
+    await tap('Save backup file');
+    expect(shown()).toContain('last backed up outside this phone on 5 Sep 2026, 5:00');
+    await setClock('2026-09-06T09:00');
+    await tap('Back up now', 'Disconnect');
+    expect(shown()).toContain('last backed up outside this phone on 6 Sep 2026, 9:00');
+  });
+
+  test('Today reminds after two weeks, and stops once a backup is saved', async () => {
+    await launch((await workedWeek()).phone);
+    await setClock('2026-09-18T09:00');
+    expect(shown()).not.toMatch(REMINDER);
+    await setClock('2026-09-19T09:00');
+    await tap('Records since 5 Sep are not backed up', 'Save backup file', 'Today');
+    expect(shown()).not.toMatch(REMINDER);
+  });
+
+  test('the two weeks count from the first change after a backup', async () => {
+    await launch((await newHand()).phone, '/settings');
+    await tap('Save backup file', 'Today');
+    await setClock('2026-11-01T09:00');
+    await tap('Ramu: Present');
+    await setClock('2026-11-14T09:00');
+    await tap('Ramu: Present');
+    expect(shown()).not.toMatch(REMINDER);
+    await setClock('2026-11-15T09:00');
+    expect(shown()).toContain('Records since 1 Nov are not backed up');
+  });
+});
