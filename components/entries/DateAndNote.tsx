@@ -1,9 +1,10 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { useController, type Control } from 'react-hook-form';
 import { View } from 'react-native';
 
 import { DayField } from '~/components/common/DayField';
 import { FormField } from '~/components/forms/FormField';
+import { useLocale } from '~/contexts/LocaleContext';
 import { useToday } from '~/contexts/TodayContext';
 import { formatShortDay } from '~/ledger/dates';
 import type { EntryDraft } from '~/ledger/entries';
@@ -12,7 +13,12 @@ import { t } from '~/locales';
 
 export type EntryControl = Control<EntryFormValues, unknown, EntryDraft>;
 
-export function DateAndNote({ control }: { control: EntryControl }): ReactElement {
+export const DateAndNote = memo(function DateAndNote({
+  control,
+}: {
+  control: EntryControl;
+}): ReactElement {
+  useLocale();
   const today = useToday();
   const { value, onChange } = useController({ control, name: 'date' }).field;
   return (
@@ -28,4 +34,4 @@ export function DateAndNote({ control }: { control: EntryControl }): ReactElemen
       </View>
     </View>
   );
-}
+});

@@ -18,6 +18,8 @@ import { t } from '~/locales';
 import { joinParts } from '~/locales/userText';
 
 const LOCK_WIDTH = 20;
+// The icon, the card's padding and the list's margins.
+const BESIDE_TEXT = 96;
 // Leaves the details under a short title room for their own words.
 const MIN_TITLE_WIDTH = 80;
 
@@ -47,9 +49,9 @@ type CardProps = {
 export function RecordCard(props: CardProps): ReactElement {
   const { icon, title, details, amount, locked, children, onPress } = props;
   const detail = joinParts([...details, locked && t('lock.title')]);
-  const titleWidth =
-    Math.max(widestWord(title, 'body'), MIN_TITLE_WIDTH) * useWindowDimensions().fontScale +
-    (locked ? LOCK_WIDTH : 0);
+  const { width, fontScale } = useWindowDimensions();
+  const wordWidth = Math.max(widestWord(title, 'body'), MIN_TITLE_WIDTH) * fontScale;
+  const titleWidth = Math.min(wordWidth + (locked ? LOCK_WIDTH : 0), width - BESIDE_TEXT);
   return (
     <Touchable
       onPress={onPress}
@@ -59,7 +61,7 @@ export function RecordCard(props: CardProps): ReactElement {
       </View>
       {/* The amount goes below a title that needs the whole line. */}
       <View className="flex-1 flex-row flex-wrap items-center justify-end gap-x-2">
-        <View className="shrink grow" style={{ flexBasis: titleWidth }}>
+        <View className="grow" style={{ flexBasis: titleWidth, minWidth: titleWidth }}>
           <View className="flex-row items-center gap-1">
             <Text bold className="shrink">
               {title}

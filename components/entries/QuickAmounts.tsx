@@ -1,8 +1,9 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { useController, useWatch } from 'react-hook-form';
 import { View } from 'react-native';
 
 import { Chip, ChipRow } from '~/components/common/Chip';
+import { useLocale } from '~/contexts/LocaleContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useLastAmount } from '~/hooks/entries/useLastAmount';
 import { quickAmounts } from '~/ledger/entries';
@@ -13,7 +14,8 @@ import type { EntryControl } from './DateAndNote';
 /** With no `workerId` they are for several workers. */
 type Props = { control: EntryControl; workerId?: string };
 
-export function QuickAmounts({ control, workerId }: Props): ReactElement {
+export const QuickAmounts = memo(function QuickAmounts({ control, workerId }: Props): ReactElement {
+  useLocale();
   const money = useMoneyFormat();
   const type = useWatch({ control, name: 'type' });
   const { onChange } = useController({ control, name: 'amount' }).field;
@@ -30,4 +32,4 @@ export function QuickAmounts({ control, workerId }: Props): ReactElement {
       ))}
     </ChipRow>
   );
-}
+});

@@ -1,7 +1,8 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { useController } from 'react-hook-form';
 
 import { Chip, ChipRow } from '~/components/common/Chip';
+import { useLocale } from '~/contexts/LocaleContext';
 import { ENTRY_RULES, FORM_TYPES } from '~/ledger/entryTypes';
 import { t } from '~/locales';
 
@@ -10,7 +11,8 @@ import type { EntryControl } from './DateAndNote';
 type Props = { control: EntryControl; oneLine: boolean };
 
 /** A type that the owner does not enter, such as wages paid, cannot be changed. */
-export function TypeChips({ control, oneLine }: Props): ReactElement {
+export const TypeChips = memo(function TypeChips({ control, oneLine }: Props): ReactElement {
+  useLocale();
   const { value, onChange } = useController({ control, name: 'type' }).field;
   return (
     <ChipRow oneLine={oneLine}>
@@ -25,4 +27,4 @@ export function TypeChips({ control, oneLine }: Props): ReactElement {
       ))}
     </ChipRow>
   );
-}
+});

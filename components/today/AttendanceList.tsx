@@ -28,6 +28,8 @@ export function AttendanceList({ date, workers }: { date: Day; workers: Worker[]
   return (
     <RowList
       data={listed}
+      // Mark all redraws every row that is mounted.
+      windowSize={5}
       renderItem={({ item }) => (
         <AttendanceRow worker={item} date={date} dayBook={dayBook} marking={marking} />
       )}

@@ -163,7 +163,7 @@ describe('the clock', () => {
     await pickDay('Date', '2026-09-02');
     await tap('Save');
     expect(shown()).toContain('| Ramu | To pay ₹300 | ₹200 given today |');
-    await tap('Ramu', 'Present', 'Delete');
+    await tap('Ramu', 'Present', 'Unmark');
     expect(shown()).toContain('| ₹500 a day | Owes ₹200 |');
   });
 });
