@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
+import { useWindowDimensions } from 'react-native';
 
 import { Button } from '~/components/common/Button';
 import { FigureLine } from '~/components/common/Figures';
@@ -12,6 +13,7 @@ import { AmountField } from '~/components/forms/FormField';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import type { ActionResult } from '~/hooks/common/useAction';
 import { useDiscardGuard } from '~/hooks/common/useDiscardGuard';
+import { useKeyboardOverlap } from '~/hooks/common/useKeyboardOverlap';
 import { useZodForm } from '~/hooks/common/useZodForm';
 import { useChecklist } from '~/hooks/entries/useChecklist';
 import { useEntryActions } from '~/hooks/entries/useEntryActions';
@@ -23,6 +25,9 @@ import type { Day } from '~/ledger/records';
 import { plural, t } from '~/locales';
 
 import { WorkerChecklist } from './WorkerChecklist';
+
+// On a shorter screen, the total and a keyboard would leave no room for the field.
+const MIN_HEIGHT_FOR_TOTAL = 640;
 
 /** The same entry for several workers. It starts on Today's date and group. */
 export function GroupEntryForm(start: { date: Day; group?: string }): ReactElement {
@@ -75,9 +80,12 @@ export function GroupEntryForm(start: { date: Day; group?: string }): ReactEleme
 }
 
 /** Watches the amount by itself, so that typing does not redraw the list. */
-function Total({ control, count }: { control: EntryControl; count: number }): ReactElement {
+function Total({ control, count }: { control: EntryControl; count: number }): ReactElement | null {
   const money = useMoneyFormat();
   const [type, typed] = useWatch({ control, name: ['type', 'amount'] });
+  const typing = useKeyboardOverlap() > 0;
+  const { height } = useWindowDimensions();
+  if (typing && height < MIN_HEIGHT_FOR_TOTAL) return null;
   const each = tryParseAmount(typed, money, ENTRY_RANGE) ?? 0;
   return (
     <FigureLine
