@@ -128,7 +128,7 @@ export async function swipe(name: string) {
 
 /** Nothing is laid out here, so the list is told where its rows are, until it adds no more. */
 export async function scrollToEnd() {
-  const list = screen.UNSAFE_getByType(ScrollView);
+  const list = screen.UNSAFE_getAllByType(ScrollView).findLast(({ props }) => !props.horizontal)!;
   const rows = () => list.findAll(({ type, props }) => String(type) === 'View' && props.onLayout);
   const box = (height: number, y = 0) => ({ x: 0, y, width: 360, height });
   fireEvent(list, 'layout', { nativeEvent: { layout: box(740) } });

@@ -4,6 +4,8 @@ export type Name = string | RegExp;
 
 const english = TRANSLATIONS.en.texts;
 const PARAM = /\{(\w+)\}/g;
+// Lines that are put together on screen. A label's colon may be part of its sentence.
+const JOINTS = [/^(.+?)( · |: |\n+)(.+)$/s, /^(.+?:)( )(.+)$/s];
 // Some months are the same in their long and short forms, so each form is tried.
 const CALENDARS: TextKey[][] = [
   ['calendar.shortMonths', 'calendar.weekdays', 'calendar.dayParts'],
@@ -67,9 +69,11 @@ class Reader {
   }
 
   private asParts(text: string) {
-    const [, first, joint, rest] = /^(.+?)( · |: |\n+)(.+)$/s.exec(text) ?? [];
-    if (!joint) return [];
-    return this.read(first).flatMap((one) => this.read(rest).map((other) => one + joint + other));
+    return JOINTS.flatMap((pattern) => {
+      const [, first, joint, rest] = pattern.exec(text) ?? [];
+      if (!joint) return [];
+      return this.read(first).flatMap((one) => this.read(rest).map((other) => one + joint + other));
+    });
   }
 }
 
