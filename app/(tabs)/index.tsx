@@ -9,7 +9,6 @@ import { AttendanceList } from '~/components/today/AttendanceList';
 import { DateBar } from '~/components/today/DateBar';
 import { NoWorkers } from '~/components/today/NoWorkers';
 import { useWorkerFilter } from '~/components/today/useWorkerFilter';
-import { DamageNotice } from '~/components/workers/DamageNotice';
 import { useLocale } from '~/contexts/LocaleContext';
 import { useToday } from '~/contexts/TodayContext';
 import { useShownDay } from '~/hooks/attendance/useShownDay';
@@ -44,7 +43,6 @@ export default function Today(): ReactElement {
   return (
     <Screen kind="tab" title={t('tab.today')} actions={actions}>
       <View className="gap-2 px-4 pt-2">
-        <DamageNotice />
         <DateBar date={date} onChange={setDate} />
         {bar}
       </View>

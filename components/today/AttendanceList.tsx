@@ -4,6 +4,7 @@ import { BackupReminder } from '~/components/backup/BackupReminder';
 import { Button } from '~/components/common/Button';
 import { EmptyState } from '~/components/common/EmptyState';
 import { RowList } from '~/components/common/ScrollContent';
+import { DamageNotice } from '~/components/workers/DamageNotice';
 import { useDayBook } from '~/hooks/attendance/useDayBook';
 import { useMarking } from '~/hooks/attendance/useMarking';
 import type { Day, Worker } from '~/ledger/records';
@@ -35,6 +36,7 @@ export function AttendanceList({ date, workers }: { date: Day; workers: Worker[]
       )}
       ListHeaderComponent={
         <>
+          <DamageNotice />
           <BackupReminder />
           <DayTotals
             date={date}
