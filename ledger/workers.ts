@@ -47,11 +47,6 @@ export function deleteWorker(
   };
 }
 
-/** Two workers may share a name. */
-export function nameWithGroup({ name, group }: Worker): string {
-  return group ? `${name} (${group})` : name;
-}
-
 /** Names the workers whose damaged records kept them out of a report or a backup. */
 export function leftOutWarnings(leftOut: Worker[]): string[] {
   if (leftOut.length === 0) return [];
