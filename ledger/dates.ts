@@ -1,9 +1,9 @@
 import { addDays } from 'date-fns/addDays';
 import { differenceInCalendarDays } from 'date-fns/differenceInCalendarDays';
-import { isValid } from 'date-fns/isValid';
 import { lightFormat } from 'date-fns/lightFormat';
 import { parseISO } from 'date-fns/parseISO';
 import { startOfWeek } from 'date-fns/startOfWeek';
+import { regexes } from 'zod/mini';
 
 import { t, type TextKey } from '~/locales';
 
@@ -19,7 +19,7 @@ export const DAY_PATTERN = /^(?:19|20|21)\d\d-\d\d-\d\d$/;
 export const MS_PER_DAY = 86_400_000;
 
 export function isDay(text: string): boolean {
-  return DAY_PATTERN.test(text) && isValid(parseDay(text));
+  return DAY_PATTERN.test(text) && regexes.date.test(text);
 }
 
 export function dayOf(instant: Date): Day {

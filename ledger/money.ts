@@ -42,10 +42,21 @@ export function formatSignedMoney(amount: number, money: MoneyFormat): string {
   return `${amount > 0 ? '+' : ''}${formatMoney(amount, money)}`;
 }
 
-export function formatBalance(balance: number, money: MoneyFormat): string {
+/** `full` is for what a worker may read too; `row` speaks to the owner, in fewer letters. */
+const BALANCE_KEYS = {
+  full: { toPay: 'balance.toPay', owes: 'balance.owes' },
+  row: { toPay: 'rowBalance.toPay', owes: 'rowBalance.owes' },
+} as const;
+export type BalanceWording = keyof typeof BALANCE_KEYS;
+
+export function formatBalance(
+  balance: number,
+  money: MoneyFormat,
+  wording: BalanceWording = 'full'
+): string {
   if (balance === 0) return t('balance.clear');
   const amount = formatMoney(Math.abs(balance), money);
-  return t(balance > 0 ? 'balance.toPay' : 'balance.owes', { amount });
+  return t(BALANCE_KEYS[wording][balance > 0 ? 'toPay' : 'owes'], { amount });
 }
 
 /** A count of days, which may end in a half, with the same marks as the money beside it. */

@@ -53,9 +53,11 @@ export async function wait(time = 0) {
   if (currentLanguage() !== 'en') expectNoEnglish(wordingOf(screen.toJSON()).join('\n'));
 }
 
-/** The owner's own words are those typed in this test or stored on the phone. */
+/** The owner's own words are those typed in this test or stored on the phone or in Drive. */
 export function expectNoEnglish(text: string) {
-  const ownersText = [typed, ...device.store.values.values()].join(' ');
+  const ownersText = [typed, ...device.store.values.values(), ...device.drive.texts.values()].join(
+    ' '
+  );
   expect({ english: englishWords(text, ownersText) }).toEqual({ english: [] });
 }
 

@@ -53,7 +53,7 @@ test('a choice in Settings reaches every tab at once, and each keeps its place',
   await tap('Today');
   expect(field('Search')).toHaveDisplayValue('sit');
   expect(shown()).toContain('| शुक्र, 4 सितंबर 2026 |');
-  expect(shown()).toContain('| मज़दूर को मिलेंगे ₹400 |');
+  expect(shown()).toContain('| आप देंगे ₹400 |');
   expect(shown(control('Sita: हाज़िर'))).toBe('| हा |');
   await tap('Settings', 'English', 'Today');
   expect(shown()).toContain('| To pay ₹400 |');
