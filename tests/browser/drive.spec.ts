@@ -53,6 +53,7 @@ test('11. a backup comes back after a reinstall', async ({ app }) => {
   await app.tap('Save');
   await app.tap(/^Have a backup/);
   await connect(app);
+  await app.sees(/^Drive holds a backup/);
   await app.tap('Restore');
   await app.sees('Brought in 1 worker and 1 record.');
   await app.tap('OK');
