@@ -1,3 +1,4 @@
+import type { RuleContext } from '~/ledger/context';
 import { dayOf } from '~/ledger/dates';
 import { Observable } from '~/services/observable';
 
@@ -19,6 +20,7 @@ export class LedgerStore {
   private readonly state: Observable<LedgerState>;
   private erasing = false;
   private closed = false;
+  private day = { label: '', today: '' };
 
   private constructor(
     private readonly device: Device,
@@ -43,10 +45,7 @@ export class LedgerStore {
   run<Result>(job: (tx: Transaction) => Result | Promise<Result>): Promise<Result> {
     return this.enqueue(async () => {
       if (this.erasing) await this.reopen();
-      const { clock, newId } = this.device;
-      const now = clock();
-      const context = { today: dayOf(now), now: now.toISOString(), newId };
-      const tx = new Transaction(this.opened.disk, this.state.get(), context);
+      const tx = new Transaction(this.opened.disk, this.state.get(), this.newContext());
       try {
         const result = await job(tx);
         const { writes, state } = tx.outcome();
@@ -74,6 +73,15 @@ export class LedgerStore {
   /** Lets the waiting jobs finish and refuses later ones, so that another may open the store. */
   close(): Promise<void> {
     return this.enqueue(async () => void (this.closed = true));
+  }
+
+  private newContext(): RuleContext {
+    const { clock, newId } = this.device;
+    const now = clock();
+    // Formatting the day afresh would be a tenth of a tap's work.
+    const label = now.toDateString();
+    if (label !== this.day.label) this.day = { label, today: dayOf(now) };
+    return { today: this.day.today, now: now.toISOString(), newId };
   }
 
   private async reopen(): Promise<void> {

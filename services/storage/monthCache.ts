@@ -1,24 +1,30 @@
-import { sumOf } from '~/ledger/balance';
 import { monthOf, type Month } from '~/ledger/dates';
 import { dateOf, identityOf, type LedgerRecord } from '~/ledger/records';
 
 import { storedChecksum } from './checksum';
 import type { Disk, Writes } from './disk';
 import { keys } from './keys';
-import type { Months } from './monthIndex';
-import { isComplete, itemsOf, pageRequests, pagesFor, writePages, type PagedList } from './pages';
+import { monthChecksum, type Months } from './monthIndex';
+import {
+  isComplete,
+  itemsOf,
+  pageRequests,
+  pagesFor,
+  writePages,
+  type Page,
+  type PagedList,
+} from './pages';
 import { fromRows, toRows, type RecordRow } from './rows';
 
-/** `checksum` is what the pages' checksums must add up to; unknown when the index is lost. */
+/** `checksum` is the index's for this month; unknown when the index is lost. */
 export type MonthLocation = { workerId: string; month: Month; pages: number; checksum?: number };
 
 type CachedMonth = {
   records: LedgerRecord[];
-  /** No records where a page is damaged, so that all pages are written again. */
-  stored: LedgerRecord[];
-  /** One for each stored page. */
-  checksums: number[];
+  /** Undefined for a page that is missing or damaged. */
+  pages: (Page<LedgerRecord> | undefined)[];
   damaged: boolean;
+  edited: boolean;
 };
 
 /** The months that one action has read, and its changes to them. */
@@ -33,20 +39,22 @@ export class MonthCache {
 
   /** One read, however many workers and months. None of them may be loaded already. */
   async load(places: MonthLocation[]): Promise<void> {
-    const found = await this.disk.read(
+    const read = await this.disk.read(
       places.flatMap(({ workerId, month, pages }) =>
         pageRequests(monthList(workerId, month), pages)
       )
     );
     let next = 0;
     for (const { workerId, month, pages, checksum } of places) {
-      const own = found.slice(next, (next += pages));
-      const checksums = own.map((page) => page?.checksum ?? 0);
-      const stale = checksum !== undefined && checksum !== sumOf(checksums, Number);
-      const damaged = stale || !isComplete(own);
-      const records = itemsOf(own);
-      const stored = damaged ? [] : records;
-      this.monthsOf(workerId).set(month, { records, stored, checksums, damaged });
+      const own = read.slice(next, (next += pages));
+      const found = monthChecksum(own.map((page) => page?.checksum ?? 0));
+      const damaged = !isComplete(own) || found !== (checksum ?? found);
+      this.monthsOf(workerId).set(month, {
+        records: itemsOf(own),
+        pages: own,
+        damaged,
+        edited: false,
+      });
     }
   }
 
@@ -75,6 +83,7 @@ export class MonthCache {
     const editable = (month: Month): LedgerRecord[] => {
       const cached = months.get(month)!;
       if (!touched.has(month)) touched.set(month, (cached.records = cached.records.slice()));
+      cached.edited = true;
       return cached.records;
     };
     months.forEach(({ records: before }, month) => {
@@ -99,16 +108,15 @@ export class MonthCache {
   /** Adds the changed pages to `writes`, and gives each loaded month's checksum after them. */
   write(workerId: string, writes: Writes): Map<Month, number> {
     const sums = new Map<Month, number>();
-    this.monthsOf(workerId).forEach(({ stored, records, checksums }, month) => {
+    this.monthsOf(workerId).forEach(({ records, pages, damaged, edited }, month) => {
       const list = monthList(workerId, month);
-      if (records !== stored)
-        writePages(list, { items: stored, pages: checksums.length }, records, writes);
-      let sum = 0;
+      if (edited || damaged) writePages(list, pages, records, writes);
+      const checksums: number[] = [];
       for (let page = 0; page < pagesFor(records.length); page++) {
         const text = writes.get(list.keyOf(page));
-        sum += text ? storedChecksum(text) : checksums[page];
+        checksums.push(text ? storedChecksum(text) : pages[page]!.checksum);
       }
-      sums.set(month, sum);
+      sums.set(month, monthChecksum(checksums));
     });
     return sums;
   }

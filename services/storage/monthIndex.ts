@@ -5,16 +5,22 @@ import { isOpening, type LedgerRecord } from '~/ledger/records';
 
 export type Months = Map<Month, LedgerRecord[]>;
 
-/** A column for each fact about the months that have records, oldest first: quick to parse. */
+/**
+ * A column for each fact about the months that have records, oldest first. It holds only small
+ * numbers, since opening checks and parses it for all of a worker's years.
+ */
 export type MonthIndex = [
-  months: Month[],
+  /** Counted from January of year 0. */
+  months: number[],
   counts: number[],
   /** A bit for each kind of record that the month holds. */
   kinds: number[],
   values: number[],
-  /** The sum of the checksums of the month's pages, which shows a page that is lost or stale. */
+  /** Each is a `monthChecksum`, which shows a page that is lost or stale. */
   checksums: number[],
 ];
+
+type MonthRow = [month: number, count: number, kinds: number, value: number, checksum: number];
 
 export const NO_MONTHS: MonthIndex = [[], [], [], [], []];
 
@@ -30,59 +36,68 @@ const KINDS: Kind[] = [
 ];
 const BITS = Object.fromEntries(KINDS.map((kind, at) => [kind, 1 << at])) as Record<Kind, number>;
 
-type MonthRow = [month: Month, count: number, kinds: number, value: number, checksum: number];
+const numberOf = (month: Month): number => +month.slice(0, 4) * 12 + +month.slice(5) - 1;
+const NAMES: Record<number, Month> = {};
+const monthFrom = (number: number): Month =>
+  (NAMES[number] ??= `${Math.floor(number / 12)}-${String((number % 12) + 1).padStart(2, '0')}`);
+
+export function monthChecksum(pageChecksums: number[]): number {
+  return sumOf(pageChecksums, Number) % 10_000_000;
+}
 
 /** With new records for some months. Their checksums follow when the pages are written. */
 export function withRecords(index: MonthIndex, touched: Months): MonthIndex {
   const rows: MonthRow[] = [];
   touched.forEach((records, month) =>
-    rows.push([month, records.length, kindsIn(records), sumOf(records, valueOf), 0])
+    rows.push([numberOf(month), records.length, kindsIn(records), sumOf(records, valueOf), 0])
   );
   return withRows(index, rows);
 }
 
 /** Gives these months a checksum that their pages cannot match, so that they read as damaged. */
 export function withDoubtfulMonths(index: MonthIndex, months: Month[]): MonthIndex {
-  const rows = months.map((month): MonthRow => [
-    month,
-    1,
-    0,
-    0,
-    monthEntry(index, month).checksum + 1,
-  ]);
-  return withRows(index, rows);
+  return withRows(
+    index,
+    months.map((month) => [numberOf(month), 1, 0, 0, monthEntry(index, month).checksum + 1])
+  );
 }
 
 export function withChecksums(index: MonthIndex, changed: Map<Month, number>): MonthIndex {
-  const [months, counts, kinds, values] = index;
   const checksums = index[4].slice();
-  for (const [month, checksum] of changed) {
-    const at = months.lastIndexOf(month);
+  changed.forEach((checksum, month) => {
+    const at = index[0].lastIndexOf(numberOf(month));
     if (at >= 0) checksums[at] = checksum;
-  }
-  return [months, counts, kinds, values, checksums];
+  });
+  return [index[0], index[1], index[2], index[3], checksums];
 }
 
 export function monthEntry(index: MonthIndex, month: Month): { count: number; checksum: number } {
-  const at = index[0].lastIndexOf(month);
+  const at = index[0].lastIndexOf(numberOf(month));
   return at < 0 ? { count: 0, checksum: 0 } : { count: index[1][at], checksum: index[4][at] };
 }
 
 /** Changes whenever any of the worker's pages does. */
 export function totalChecksum(index: MonthIndex): number {
-  return index[4].reduce((sum, checksum) => (sum + checksum) % 2 ** 30, 0);
+  return sumOf(index[4], Number);
 }
 
 /** Oldest first. */
 export function storedMonths(index: MonthIndex): Month[] {
-  return index[0].slice();
+  return index[0].map(monthFrom);
+}
+
+/** Oldest first, both ends included. */
+export function monthsBetween(index: MonthIndex, first: Month, last: Month): Month[] {
+  const [from, to] = [numberOf(first), numberOf(last)];
+  return index[0].filter((number) => number >= from && number <= to).map(monthFrom);
 }
 
 /** Oldest first. */
 export function monthsHolding({ 0: months, 2: kinds }: MonthIndex, kind: Kind): Month[] {
   const bit = BITS[kind];
   const holding: Month[] = [];
-  for (let at = 0; at < months.length; at++) if (kinds[at] & bit) holding.push(months[at]);
+  for (let at = 0; at < months.length; at++)
+    if (kinds[at] & bit) holding.push(monthFrom(months[at]));
   return holding;
 }
 
@@ -92,10 +107,11 @@ export function valueBefore(
   month: Month,
   except: Month[]
 ): number {
+  const end = numberOf(month);
   let value = 0;
-  for (let at = 0; at < months.length && months[at] < month; at++) {
-    if (!except.includes(months[at])) value += values[at];
-  }
+  for (let at = 0; at < months.length && months[at] < end; at++) value += values[at];
+  for (const left of new Set(except))
+    if (left < month) value -= values[months.indexOf(numberOf(left))] ?? 0;
   return value;
 }
 
@@ -106,7 +122,7 @@ function withRows(index: MonthIndex, rows: MonthRow[]): MonthIndex {
     let at = months.length;
     while (at > 0 && months[at - 1] >= row[0]) at--;
     const replaced = months[at] === row[0] ? 1 : 0;
-    columns.forEach((column: unknown[], field) => {
+    columns.forEach((column, field) => {
       if (row[1] > 0) column.splice(at, replaced, row[field]);
       else column.splice(at, replaced);
     });

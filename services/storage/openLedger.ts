@@ -96,7 +96,7 @@ async function rebuild(disk: Disk, found: Root, journalSound: boolean): Promise<
   const root = { ...forgetLastSync(found), workerCount: indexes.size };
   if (indexes.size > 0) {
     const workers = [...indexes.values()].map(({ worker }) => worker);
-    writePages(roster, { items: [], pages: inventory.rosterPages }, workers, repairs);
+    writePages(roster, Array(inventory.rosterPages), workers, repairs);
     repairs.set(keys.root, encodeRoot(root));
   }
   return { disk, state: ledgerState(root, indexes), repairs };

@@ -6,7 +6,7 @@ import { keys } from './keys';
 import { ledgerState, type LedgerState } from './ledgerState';
 import type { MonthCache } from './monthCache';
 import { withChecksums } from './monthIndex';
-import { pagesFor, writePages } from './pages';
+import { pageOf, pagesFor, writePages } from './pages';
 import { encodeRoot, type Root } from './root';
 import { roster } from './roster';
 import { writeIndex } from './storedIndex';
@@ -36,7 +36,10 @@ export function outcomeOf(
   });
   if (rosterChanged) {
     const items = workersOf(before.indexes);
-    writePages(roster, { items, pages: pagesFor(items.length) }, workersOf(indexes), writes);
+    const pages = Array.from({ length: pagesFor(items.length) }, (_, page) => ({
+      items: pageOf(items, page),
+    }));
+    writePages(roster, pages, workersOf(indexes), writes);
     root = { ...root, workerCount: indexes.size };
   }
   const [was, is] = [before.root.profile, root.profile];

@@ -1,4 +1,4 @@
-import { parseChecked, withChecksum } from './checksum';
+import { appendChecked, parseChecked, withChecksum } from './checksum';
 import type { ReadRequest, Writes } from './disk';
 
 /** Keeps every value, and so what a tap writes, small: 40 of the longest entries are 27 KB. */
@@ -11,7 +11,7 @@ export type PagedList<Item, Row> = {
   decode: (rows: Row[]) => Item[];
 };
 
-export type Page<Item> = { items: Item[]; checksum: number };
+export type Page<Item> = { items: Item[]; checksum: number; text: string };
 
 export function pagesFor(length: number): number {
   return Math.ceil(length / PAGE_SIZE);
@@ -26,7 +26,7 @@ export function pageRequests<Item, Row>(
     const key = list.keyOf(page);
     const decode = (text: string): Page<Item> => {
       const { 0: checksum, 1: rows } = parseChecked<Row[]>(key, text);
-      return { items: list.decode(rows), checksum };
+      return { items: list.decode(rows), checksum, text };
     };
     requests.push({ key, decode });
   }
@@ -53,20 +53,29 @@ export function encodePage<Item, Row>(
   return [key, withChecksum(key, list.encode(items))];
 }
 
+/** A stored page is undefined if it is damaged. Without its `text` it is encoded whole. */
+type StoredPages<Item> = ({ items: Item[]; text?: string } | undefined)[];
+
 /** Adds to `writes` only the pages on which `items` differs from what is stored. */
 export function writePages<Item, Row>(
   list: PagedList<Item, Row>,
-  stored: { items: Item[]; pages: number },
+  stored: StoredPages<Item>,
   items: Item[],
   writes: Writes
 ): void {
-  for (let page = 0; page < Math.max(stored.pages, pagesFor(items.length)); page++) {
-    const before = stored.items.slice(page * PAGE_SIZE, (page + 1) * PAGE_SIZE);
-    const after = items.slice(page * PAGE_SIZE, (page + 1) * PAGE_SIZE);
-    if (after.length === 0) {
-      writes.set(list.keyOf(page), null);
-    } else if (after.length !== before.length || after.some((item, at) => item !== before[at])) {
-      writes.set(...encodePage(list, page, after));
-    }
+  for (let page = 0; page < Math.max(stored.length, pagesFor(items.length)); page++) {
+    const key = list.keyOf(page);
+    const before = stored[page];
+    const after = pageOf(items, page);
+    const kept = before?.items.every((item, at) => item === after[at]) ? before : undefined;
+    if (after.length === 0) writes.set(key, null);
+    else if (kept?.items.length === after.length) continue;
+    else if (!kept?.text) writes.set(key, withChecksum(key, list.encode(after)));
+    else
+      writes.set(key, appendChecked(key, kept.text, list.encode(after.slice(kept.items.length))));
   }
+}
+
+export function pageOf<Item>(items: Item[], page: number): Item[] {
+  return items.slice(page * PAGE_SIZE, (page + 1) * PAGE_SIZE);
 }

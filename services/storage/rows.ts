@@ -11,7 +11,10 @@ const FIRST_ENTRY_CODE = CODES[ENTRY_TYPES[0]];
 
 /** `code` is twice the kind's place in `KINDS`, plus 1 if deleted. */
 type Start = [id: string, code: number, timestamp: string, day: number, amount: number];
-/** `lock` is a settlement's id, or 1 for the same as the last one given; 0 or missing if open. */
+/**
+ * `timestamp` starts at its T if it is on the line's own date. `lock` is a settlement's id, or 1 for
+ * the same as the last one given; 0 or missing if open.
+ */
 type LineRow = [...Start, lock?: string | 0 | 1, note?: string | null, batchId?: string];
 export type SettlementRow = [
   ...Start,
@@ -33,19 +36,18 @@ export function toRows(records: LedgerRecord[]): RecordRow[] {
   let lastLock: string | undefined;
   return records.map((record): RecordRow => {
     if ('toDate' in record) return settlementRow(record);
-    const { id, updatedAt, settlementId } = record;
+    const { id, date, settlementId } = record;
+    const time = record.updatedAt.startsWith(date) ? record.updatedAt.slice(10) : record.updatedAt;
     const deleted = record.deleted ? 1 : 0;
-    const day = +record.date.slice(8);
+    const day = +date.slice(8);
     const lock = !settlementId ? 0 : settlementId === lastLock ? 1 : (lastLock = settlementId);
     if ('status' in record) {
       const code = CODES[record.status] + deleted;
       const { wageRate } = record;
-      return lock
-        ? [id, code, updatedAt, day, wageRate, lock]
-        : [id, code, updatedAt, day, wageRate];
+      return lock ? [id, code, time, day, wageRate, lock] : [id, code, time, day, wageRate];
     }
     const { type, amount, note, batchId } = record;
-    const start: Start = [id, CODES[type] + deleted, updatedAt, day, amount];
+    const start: Start = [id, CODES[type] + deleted, time, day, amount];
     if (batchId !== undefined) return [...start, lock, note ?? null, batchId];
     if (note !== undefined) return [...start, lock, note];
     return lock ? [...start, lock] : start;
@@ -56,9 +58,10 @@ export function toRows(records: LedgerRecord[]): RecordRow[] {
 export function fromRows(rows: RecordRow[], workerId: string, month: Month): LedgerRecord[] {
   let lastLock: string | undefined;
   return rows.map((row) => {
-    const { 0: id, 1: code, 2: updatedAt, 4: amount, 5: lock } = row;
+    const { 0: id, 1: code, 2: time, 4: amount, 5: lock } = row;
     if (code < 2) return settlementFrom(row as SettlementRow, workerId, month);
     const date = month + DAY_SUFFIXES[row[3]];
+    const updatedAt = time[0] === 'T' ? date + time : time;
     const deleted = (code & 1) === 1;
     const settlementId = !lock ? undefined : lock === 1 ? lastLock : (lastLock = lock);
     if (code < FIRST_ENTRY_CODE) {

@@ -13,7 +13,7 @@ import {
 } from '~/ledger/records';
 
 import type { PageCounts } from './keys';
-import { NO_MONTHS, storedMonths, withRecords, type MonthIndex, type Months } from './monthIndex';
+import { monthsBetween, NO_MONTHS, withRecords, type MonthIndex, type Months } from './monthIndex';
 
 /** What start-up needs of a worker. All but the worker can be worked out again from the months. */
 export type WorkerIndex = Account & {
@@ -64,7 +64,7 @@ export function latestSettlement(records: LedgerRecord[]): Settlement | undefine
 /** The months in which a settlement's lines can lie. */
 export function monthsLockedBy({ months, spans }: WorkerIndex, settlement: Settlement): Month[] {
   const [first, last] = spanOf(spans, settlement);
-  return storedMonths(months).filter((month) => month >= first && month <= last);
+  return monthsBetween(months, first, last);
 }
 
 /** The months that hold the records which count in a period: wages may be paid months late. */
@@ -74,15 +74,14 @@ export function monthsForPeriod(
   today: Day
 ): Month[] {
   const [first, last] = [monthOf(from), monthOf(to)];
-  const wanted =
-    first === last ? [first] : storedMonths(months).filter((one) => one >= first && one <= last);
+  const wanted = first === last ? [first] : monthsBetween(months, first, last);
   for (const month in spans) {
     const paidIn = spans[month][1];
     if (month > last || paidIn < first) continue;
     wanted.push(month);
     // Cash that a wrong clock dated in the future counts on its settlement's end date.
     if (paidIn < monthOf(today)) continue;
-    wanted.push(...storedMonths(months).filter((one) => one >= monthOf(today) && one <= paidIn));
+    wanted.push(...monthsBetween(months, monthOf(today), paidIn));
   }
   return [...new Set(wanted)];
 }

@@ -1,8 +1,21 @@
+import { storeFrom } from '~/tests/storage/fixtures';
 import { Phone } from '~/tests/support/phone';
 
 import { App, expect, test } from './app';
 
 let ramu: string;
+
+async function fillStorage(app: App) {
+  await app.page.evaluate(() => {
+    let filler = '';
+    for (let step = 2 ** 23; step >= 1; step /= 2) {
+      try {
+        localStorage.setItem('filler', filler + 'x'.repeat(step));
+        filler += 'x'.repeat(step);
+      } catch {}
+    }
+  });
+}
 
 test.beforeEach(async ({ app }) => {
   const phone = await Phone.install();
@@ -27,19 +40,11 @@ test('a second tab waits for the first, and then has its records', async ({ app,
 test('with storage full, a save says so, keeps the form and works once there is room', async ({
   app,
 }) => {
-  await app.page.evaluate(() => {
-    let filler = '';
-    for (let step = 2 ** 23; step >= 1; step /= 2) {
-      try {
-        localStorage.setItem('filler', filler + 'x'.repeat(step));
-        filler += 'x'.repeat(step);
-      } catch {}
-    }
-  });
+  await fillStorage(app);
   await app.tap('Ramu: Advance');
   await app.field('Amount').fill('60');
   await app.tap('Save');
-  await app.sees(/could not save this, so nothing has changed/);
+  await app.sees(/nothing has changed. A browser holds about 5 million characters/);
   await app.tap('OK');
   await expect(app.field('Amount')).toHaveValue('60');
   await app.page.evaluate(() => localStorage.removeItem('filler'));
@@ -93,4 +98,24 @@ test('in a time zone where it is still yesterday, nothing is lost', async ({ app
   await there.tap('Save');
   await there.sees(/^This date has not come yet/);
   await abroad.close();
+});
+
+test('a nearly full browser warns, and names its limit', async ({ app }) => {
+  await expect(app.page.getByText(/5 million characters/)).toHaveCount(0);
+  await app.page.evaluate(() => localStorage.setItem('filler', 'x'.repeat(4_000_000)));
+  await app.page.reload();
+  await app.sees(/^This browser holds about 5 million characters/);
+});
+
+test('a format 1 ledger migrates in a browser with no room left', async ({ app }) => {
+  await app.page.evaluate(
+    (values) => {
+      localStorage.clear();
+      for (const [key, text] of values) localStorage.setItem(key, text);
+    },
+    [...storeFrom('store-1-kiln.json').values]
+  );
+  await fillStorage(app);
+  await app.page.reload();
+  await app.sees('To pay ₹4,200', 'Owes ₹1,400');
 });

@@ -1,4 +1,4 @@
-import { balanceOf, sumOf } from '~/ledger/balance';
+import { balanceOf } from '~/ledger/balance';
 import type { Month } from '~/ledger/dates';
 import { isSettlement, type LedgerRecord, type Worker } from '~/ledger/records';
 import { upgradeEntries } from '~/ledger/upgrade';
@@ -8,6 +8,7 @@ import type { Disk } from '~/services/storage/disk';
 import { keys, type PageCounts } from '~/services/storage/keys';
 import { monthList } from '~/services/storage/monthCache';
 import {
+  monthChecksum,
   monthEntry,
   withChecksums,
   withDoubtfulMonths,
@@ -49,10 +50,7 @@ export async function migrateWorker(
   for (const [month, pages] of months) {
     const list = monthList(id, month);
     const own = pages.flatMap((page, at) => (page ? [encodePage(list, at, page.items)] : []));
-    checksums.set(
-      month,
-      sumOf(own, ([, text]) => storedChecksum(text))
-    );
+    checksums.set(month, monthChecksum(own.map(([, text]) => storedChecksum(text))));
     pageWrites.push(...own);
   }
   await write(pageWrites);
