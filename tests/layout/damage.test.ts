@@ -1,9 +1,10 @@
 import { test } from '@jest/globals';
 
 import { keys } from '~/services/storage/keys';
+import { device } from '~/tests/screens/device';
 import { launch, tap } from '~/tests/screens/driver';
+import { stallWrites } from '~/tests/screens/scenes';
 import { storeFrom } from '~/tests/storage/fixtures';
-import { Phone } from '~/tests/support/phone';
 
 import { checkLayout } from './harness';
 import { LONG_NAME, longestLedger } from './ledgers';
@@ -20,10 +21,9 @@ test('a damaged worker', async () => {
 });
 
 test('updating a ledger', async () => {
-  const store = storeFrom('store-1.json');
-  store.beforeWrite = (key) => {
-    if (key.includes('roster')) store.multiSet = () => new Promise(() => {});
-  };
-  await launch(Object.assign(new Phone(), { store }));
+  device.store = storeFrom('store-1.json');
+  const letGo = stallWrites(/\/month\//);
+  await launch();
   await checkLayout('updating');
+  await letGo();
 });
