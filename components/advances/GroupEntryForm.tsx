@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { useWindowDimensions } from 'react-native';
 
@@ -10,6 +10,7 @@ import { DateAndNote, type EntryControl } from '~/components/entries/DateAndNote
 import { QuickAmounts } from '~/components/entries/QuickAmounts';
 import { TypeChips } from '~/components/entries/TypeChips';
 import { AmountField } from '~/components/forms/FormField';
+import { useLedger } from '~/contexts/LedgerContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import type { ActionResult } from '~/hooks/common/useAction';
 import { useDiscardGuard } from '~/hooks/common/useDiscardGuard';
@@ -23,6 +24,7 @@ import { entrySchema } from '~/ledger/input/schemas';
 import { formatMoney } from '~/ledger/money';
 import type { Day } from '~/ledger/records';
 import { plural, t } from '~/locales';
+import { LastAmounts } from '~/services/queries/lastAmount';
 
 import { WorkerChecklist } from './WorkerChecklist';
 
@@ -32,6 +34,8 @@ const MIN_HEIGHT_FOR_TOTAL = 640;
 /** The same entry for several workers. It starts on Today's date and group. */
 export function GroupEntryForm(start: { date: Day; group?: string }): ReactElement {
   const money = useMoneyFormat();
+  const ledger = useLedger();
+  const [lastAmounts] = useState(() => new LastAmounts(ledger));
   const { add } = useEntryActions();
   const { control, formState, submit } = useZodForm(entrySchema(money), {
     type: 'advance',
@@ -72,7 +76,7 @@ export function GroupEntryForm(start: { date: Day; group?: string }): ReactEleme
           placeholder={t('group.each')}
           typography={{ size: 'title', bold: true }}
         />
-        <QuickAmounts control={control} />
+        <QuickAmounts control={control} lastAmounts={lastAmounts} />
         <DateAndNote control={control} />
       </WorkerChecklist>
     </Screen>

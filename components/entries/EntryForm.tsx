@@ -20,6 +20,7 @@ import { entrySchema } from '~/ledger/input/schemas';
 import { formatAmount } from '~/ledger/money';
 import type { Day, Entry, Worker } from '~/ledger/records';
 import { t } from '~/locales';
+import type { LastAmounts } from '~/services/queries/lastAmount';
 
 import { BalanceAfter } from './BalanceAfter';
 import { DateAndNote } from './DateAndNote';
@@ -30,10 +31,16 @@ import { TypeChips } from './TypeChips';
 // balance after this entry only if the amount's label is beside it.
 const SCREEN_HEIGHT = { short: 700, tall: 840 };
 
-/** With `entry` it edits that one; otherwise it starts on `date` as `type`, or as an advance. */
-export type EntryFormProps = { worker: Worker; date: Day; entry?: Entry; type?: EntryType };
+/** With `entry` it edits that one. */
+type Props = {
+  worker: Worker;
+  date: Day;
+  entry?: Entry;
+  startType: EntryType;
+  lastAmounts: LastAmounts;
+};
 
-export function EntryForm({ worker, date, entry, ...start }: EntryFormProps): ReactElement {
+export function EntryForm({ worker, date, entry, startType, lastAmounts }: Props): ReactElement {
   const money = useMoneyFormat();
   const overlays = useOverlays();
   const name = useWorkerLabel(worker);
@@ -45,7 +52,7 @@ export function EntryForm({ worker, date, entry, ...start }: EntryFormProps): Re
   const { height } = useWindowDimensions();
   const short = height < SCREEN_HEIGHT.short;
   const { control, formState, submit, action } = useZodForm(entrySchema(money), {
-    type: entry?.type ?? start.type ?? 'advance',
+    type: startType,
     amount: entry ? formatAmount(entry.amount, money) : '',
     date,
     note: entry?.note ?? '',
@@ -81,7 +88,7 @@ export function EntryForm({ worker, date, entry, ...start }: EntryFormProps): Re
           selectTextOnFocus={entry !== undefined}
           onSubmitEditing={save}
         />
-        <QuickAmounts control={control} workerId={worker.id} />
+        <QuickAmounts control={control} lastAmounts={lastAmounts} />
         {account && !account.damaged && (
           <BalanceAfter
             name={name}

@@ -1,25 +1,29 @@
-import { memo, type ReactElement } from 'react';
+import { memo, useEffect, type ReactElement } from 'react';
 import { useController, useWatch } from 'react-hook-form';
 import { View } from 'react-native';
 
 import { Chip, ChipRow } from '~/components/common/Chip';
 import { useLocale } from '~/contexts/LocaleContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
-import { useLastAmount } from '~/hooks/entries/useLastAmount';
+import { useObservable } from '~/hooks/common/useObservable';
 import { quickAmounts } from '~/ledger/entries';
 import { formatAmount, formatMoney } from '~/ledger/money';
+import type { LastAmounts } from '~/services/queries/lastAmount';
 
 import type { EntryControl } from './DateAndNote';
 
-/** With no `workerId` they are for several workers. */
-type Props = { control: EntryControl; workerId?: string };
+type Props = { control: EntryControl; lastAmounts: LastAmounts };
 
-export const QuickAmounts = memo(function QuickAmounts({ control, workerId }: Props): ReactElement {
+export const QuickAmounts = memo(function QuickAmounts({
+  control,
+  lastAmounts,
+}: Props): ReactElement {
   useLocale();
   const money = useMoneyFormat();
   const type = useWatch({ control, name: 'type' });
   const { onChange } = useController({ control, name: 'amount' }).field;
-  const last = useLastAmount(type, workerId);
+  const last = useObservable(lastAmounts.byType)[type];
+  useEffect(() => void lastAmounts.load(type), [lastAmounts, type]);
   if (!last) return <View className="h-12" />;
   return (
     <ChipRow oneLine>

@@ -1,18 +1,32 @@
-import { useCallback } from 'react';
-
 import { useDaySheet } from '~/components/workers/useDaySheet';
+import { useLedger } from '~/contexts/LedgerContext';
 import { useOverlays } from '~/contexts/OverlayContext';
 import { useAction } from '~/hooks/common/useAction';
+import type { EntryType } from '~/ledger/entryTypes';
 import { assertOpen } from '~/ledger/errors';
-import { isEntry, type Line, type Worker } from '~/ledger/records';
+import { isEntry, type Day, type Entry, type Line, type Worker } from '~/ledger/records';
+import { LastAmounts } from '~/services/queries/lastAmount';
 
-import { EntryForm, type EntryFormProps } from './EntryForm';
+import { EntryForm } from './EntryForm';
 
-export type OpenEntryForm = (props: EntryFormProps) => void;
+/** With `entry` it edits that one; otherwise it starts on `date` as `type`, or as an advance. */
+type OpenEntryForm = (start: {
+  worker: Worker;
+  date: Day;
+  entry?: Entry;
+  type?: EntryType;
+}) => void;
 
 export function useEntryForm(): OpenEntryForm {
+  const ledger = useLedger();
   const overlays = useOverlays();
-  return useCallback((props) => overlays.openSheet(<EntryForm {...props} />), [overlays]);
+  return ({ type, ...props }) => {
+    const startType = props.entry?.type ?? type ?? 'advance';
+    const lastAmounts = new LastAmounts(ledger, props.worker.id);
+    // Read while the sheet mounts, so that its first frame has the quick amounts.
+    void lastAmounts.load(startType);
+    overlays.openSheet(<EntryForm {...props} startType={startType} lastAmounts={lastAmounts} />);
+  };
 }
 
 /** A tap opens the sheet of an open entry or day, and explains a lock. */
