@@ -16,6 +16,7 @@ import { DamageNotice } from '~/components/workers/DamageNotice';
 import { useLocale } from '~/contexts/LocaleContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useToday } from '~/contexts/TodayContext';
+import { useRowsInView } from '~/hooks/common/useRowsInView';
 import { usePayDayExport } from '~/hooks/reports/useExport';
 import { useEndDate } from '~/hooks/settlements/useEndDate';
 import { usePaidOn } from '~/hooks/settlements/usePaidOn';
@@ -25,6 +26,9 @@ import { cashSchema } from '~/ledger/input/schemas';
 import { countUnmarked, isInDebt, payDaySheet, unpaidPlans } from '~/ledger/payDay';
 import { t } from '~/locales';
 
+// The bars, the date and the totals.
+const ABOVE_ROWS = 280;
+
 export default function PayDayScreen(): ReactElement {
   useLocale();
   const today = useToday();
@@ -32,6 +36,7 @@ export default function PayDayScreen(): ReactElement {
   const [end, setEnd] = useEndDate('date');
   const date = end ?? today;
   const [paidOn, setPaidOn] = usePaidOn(date);
+  const rowsInView = useRowsInView(ABOVE_ROWS);
   const [typed, setTyped] = useState('');
   const { value, error, isStale } = usePayDay(date);
   const payDay = isStale ? undefined : value;
@@ -89,6 +94,7 @@ export default function PayDayScreen(): ReactElement {
       <View className="gap-2 px-4 pt-1">{filter.bar}</View>
       <RowList
         data={rows}
+        initialNumToRender={rowsInView}
         keyExtractor={({ account }) => account.worker.id}
         ListHeaderComponent={header}
         ListEmptyComponent={

@@ -1,20 +1,25 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { SectionTitle } from '~/components/common/Figures';
 import { RowList } from '~/components/common/ScrollContent';
 import { LineRow } from '~/components/entries/LineRow';
 import { useLineTap } from '~/components/entries/useEntryForm';
+import { useLocale } from '~/contexts/LocaleContext';
+import { useRowsInView } from '~/hooks/common/useRowsInView';
 import { isLate } from '~/ledger/locks';
 import { isAdvance, isOpening, type Line, type Worker } from '~/ledger/records';
 import type { SettlementPlan } from '~/ledger/settlement';
 import { t } from '~/locales';
 
+// The bars, the period and the figures.
+const ABOVE_LINES = 600;
+
 type Props = { worker: Worker; plan: SettlementPlan; header: ReactElement };
 
 /** The advances behind the total, the rest of what will be locked, and what stays open. */
 export function PlanLines({ worker, plan, header }: Props): ReactElement {
-  const tapLine = useLineTap();
+  const rowsInView = useRowsInView(ABOVE_LINES);
   const section = (title: string, lines: Line[]): (string | Line)[] =>
     lines.length > 0 ? [title, ...lines] : [];
   const rows = [
@@ -28,21 +33,29 @@ export function PlanLines({ worker, plan, header }: Props): ReactElement {
   return (
     <RowList
       data={rows}
+      initialNumToRender={rowsInView}
       keyExtractor={(row) => (typeof row === 'string' ? row : row.id)}
       ListHeaderComponent={header}
       renderItem={({ item }) =>
         typeof item === 'string' ? (
           <SectionTitle text={item} />
         ) : (
-          <View className="mb-2">
-            <LineRow
-              line={item}
-              late={isLate(item, plan.previous)}
-              onPress={() => tapLine(worker, item)}
-            />
-          </View>
+          <PlanLine worker={worker} line={item} late={isLate(item, plan.previous)} />
         )
       }
     />
   );
 }
+
+type LineProps = { worker: Worker; line: Line; late: boolean };
+
+/** Memoised, since the list is drawn again for each digit of the amount. */
+const PlanLine = memo(function PlanLine({ worker, line, late }: LineProps): ReactElement {
+  useLocale();
+  const tapLine = useLineTap();
+  return (
+    <View className="mb-2">
+      <LineRow line={line} late={late} onPress={() => tapLine(worker, line)} />
+    </View>
+  );
+});

@@ -1,4 +1,3 @@
-import { useIsFocused } from 'expo-router';
 import { useEffect, useEffectEvent, useState } from 'react';
 
 import { useLedger } from '~/contexts/LedgerContext';
@@ -6,9 +5,11 @@ import { errorMessage } from '~/services/errorMessage';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
 import type { Transaction } from '~/services/storage/transaction';
 
+import { useFocusedSubscribe } from './useFocusedSubscribe';
+
 export type LedgerQuery<Value> = (tx: Transaction) => Promise<Value>;
 export type QueryOutcome<Value> = { value?: Value; error?: string };
-/** While `outdated`, the value is still that of the previous arguments. */
+/** While `isStale`, the value is still that of the previous arguments. */
 export type QueryResult<Value> = QueryOutcome<Value> & { isStale: boolean };
 
 /** Reads now and after each change to the ledger, while the screen is shown. `args` are JSON. */
@@ -17,17 +18,18 @@ export function useLedgerQuery<Args extends unknown[], Value>(
   ...args: Args
 ): QueryResult<Value> {
   const ledger = useLedger();
-  const shown = useIsFocused();
+  const subscribe = useFocusedSubscribe();
   const key = JSON.stringify(args);
   const [last, setLast] = useState<QueryOutcome<Value> & { key?: string }>({});
   const watch = useEffectEvent(() =>
     watchQuery(
       ledger,
       (tx) => read(tx, ...args),
-      (outcome) => setLast({ ...outcome, key })
+      (outcome) => setLast({ ...outcome, key }),
+      subscribe
     )
   );
-  useEffect(() => (shown ? watch() : undefined), [ledger, key, shown]);
+  useEffect(() => watch(), [key, subscribe]);
   return { value: last.value, error: last.error, isStale: last.key !== key };
 }
 
@@ -35,7 +37,8 @@ export function useLedgerQuery<Args extends unknown[], Value>(
 export function watchQuery<Value>(
   ledger: LedgerStore,
   read: LedgerQuery<Value>,
-  onOutcome: (outcome: QueryOutcome<Value>) => void
+  onOutcome: (outcome: QueryOutcome<Value>) => void,
+  subscribe = ledger.subscribe
 ): () => void {
   let stopped = false;
   let waiting = false;
@@ -54,7 +57,7 @@ export function watchQuery<Value>(
       .then((outcome) => stopped || onOutcome(outcome));
   };
   refresh();
-  const unsubscribe = ledger.subscribe(refresh);
+  const unsubscribe = subscribe(refresh);
   return () => {
     stopped = true;
     unsubscribe();
