@@ -1,10 +1,11 @@
 import { memo, type ReactElement } from 'react';
 import { router } from 'expo-router';
-import { View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 
 import { Balance } from '~/components/common/Balance';
 import { Icon } from '~/components/common/Icon';
 import { Text } from '~/components/common/Text';
+import { widestWord } from '~/components/common/textWidth';
 import { Touchable } from '~/components/common/Touchable';
 import { openSettlement } from '~/components/settlements/openSettlement';
 import { useLocale } from '~/contexts/LocaleContext';
@@ -18,6 +19,9 @@ import type { Day } from '~/ledger/records';
 import { balanceAfter, type SettlementPlan } from '~/ledger/settlement';
 import { plural, t } from '~/locales';
 import { joinParts } from '~/locales/userText';
+
+const NAME_PADDING = 16;
+const MIN_NAME_WIDTH = 144;
 
 type Props = {
   row: PayDayRow;
@@ -37,6 +41,9 @@ export const PayRow = memo(function PayRow({
   const { account, figures, plan, settlement } = row;
   const money = useMoneyFormat();
   const name = useWorkerLabel(account.worker);
+  const { fontScale } = useWindowDimensions();
+  // The button goes below a name that would break inside a word beside it.
+  const nameWidth = Math.max(widestWord(name, 'body') * fontScale + NAME_PADDING, MIN_NAME_WIDTH);
   const terms = { forDebtors: forDebtors ?? 0, paidOn };
   const balance = plan
     ? balanceAfter(plan, payDayCash(plan, terms.forDebtors))
@@ -60,7 +67,10 @@ export const PayRow = memo(function PayRow({
   const paid = t('payDay.paid', { amount: formatMoney(figures.paid, money) });
   return (
     <View className="mt-2 min-h-16 flex-row flex-wrap items-center justify-end rounded-xl bg-card pr-2">
-      <Touchable onPress={open} className="grow basis-36 justify-center py-1 pl-3 pr-1">
+      <Touchable
+        onPress={open}
+        style={{ flexBasis: nameWidth }}
+        className="shrink grow justify-center py-1 pl-3 pr-1">
         <Text bold>{name}</Text>
         <Text size="hint" tone="muted">
           {joinParts(details)}

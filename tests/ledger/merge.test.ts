@@ -1,3 +1,4 @@
+import { addsUp, linesLockedBy } from '~/ledger/locks';
 import { reopenSettlement } from '~/services/actions/settlements';
 import { changeWorker } from '~/services/actions/workers';
 import { Phone } from '~/tests/support/phone';
@@ -75,4 +76,17 @@ test('a backup whose carry forward is not its net less paid is refused', async (
   const { a } = await twoPhones(carrying1000);
   const text = (await a.backup()).replace('"carryForward":100000', '"carryForward":90000');
   await expect(a.restore(text)).rejects.toThrow(/carryForward/);
+});
+
+test('a settlement that holds its days at another rate does not add up', async () => {
+  const { a, ramu } = await twoPhones((phone, id) => phone.mark(id, 'present'));
+  const settlement = await a.settle(ramu);
+  const locked = linesLockedBy(settlement, await a.records(ramu));
+  expect(addsUp(settlement, locked)).toBe(true);
+  expect(
+    addsUp(
+      settlement,
+      locked.map((day) => ({ ...day, wageRate: 60_000 }))
+    )
+  ).toBe(false);
 });

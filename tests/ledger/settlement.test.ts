@@ -1,4 +1,5 @@
-import type { SettlementPlan } from '~/ledger/settlement';
+import { isLate } from '~/ledger/locks';
+import { balanceAfter, type SettlementPlan } from '~/ledger/settlement';
 import { changeEntry, deleteLines, undoLineChange } from '~/services/actions/lines';
 import { confirmSettlement, reopenSettlement } from '~/services/actions/settlements';
 import { changeWorker } from '~/services/actions/workers';
@@ -115,4 +116,31 @@ test('an undo keeps a payment above the amount limit whole', async () => {
   await phone.settle(ramu);
   await phone.undo(ramu, true);
   expect((await phone.plan(ramu)).figures).toMatchObject({ payouts: 20_050_000, balance: 0 });
+});
+
+test('a second confirm is refused even when the first left the figures as they were', async () => {
+  await phone.settle(ramu, { paid: 0 });
+  const seen = await phone.plan(ramu);
+  expect(await confirm(seen, 0)).toMatchObject({ carryForward: 50_000 });
+  await expect(confirm(seen, 0)).rejects.toMatchObject({ reason: 'changed' });
+});
+
+test('an opening balance or a payout neither starts a period nor is ever late', async () => {
+  const sita = await phone.hire('Sita', 50_000, 10_000);
+  phone.time = new Date('2026-09-09T10:00');
+  await phone.mark(sita, 'present', '2026-09-08');
+  await phone.settle(sita);
+  await phone.undo(sita, true);
+  const plan = await phone.plan(sita);
+  expect(plan).toMatchObject({ from: '2026-09-08', unmarkedDays: ['2026-09-09'] });
+  const closing = await phone.settle(ramu);
+  expect(plan.covered.map((line) => isLate(line, closing))).toEqual([false, true, false]);
+});
+
+test('an advance given after pay-out is late, and in the balance after the settlement before', async () => {
+  const advance = await phone.enter(ramu, 100);
+  expect(balanceAfter(await phone.plan(ramu, '2026-09-04'), 50_000)).toBe(-100);
+  const settlement = await phone.settle(ramu);
+  expect(isLate({ ...advance, settlementId: settlement.id }, settlement)).toBe(false);
+  expect(isLate(await phone.enter(ramu, 200), settlement)).toBe(true);
 });

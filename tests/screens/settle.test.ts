@@ -138,8 +138,8 @@ test('earlier settlements come newest first, and an old advance is three taps aw
   await launch(phone, `/workers/${ramu}`);
   await tap('Settled to 5 Sep');
   expect(shown()).toContain(
-    '| 3 Sep to 5 Sep 2026 | Days 2 · Deductions ₹200 · Carried ₹300 | ₹500 | Paid ' +
-      '| 31 Aug to 2 Sep 2026 | Days 3 · Deductions ₹800 | ₹700 | Paid |'
+    '| 3 Sep to 5 Sep 2026 | Days 2 · Other deductions ₹200 · Carried forward: To pay ₹300 | ₹500 | Paid ' +
+      '| 31 Aug to 2 Sep 2026 | Days 3 · Advances ₹800 | ₹700 | Paid |'
   );
   await tap('31 Aug to 2 Sep 2026');
   expect(shown()).toContain('| Advance | Tue, 1 Sep · Locked | −₹800 |');
