@@ -1,6 +1,6 @@
 import { usePathname } from 'expo-router';
 import { useEffect, useRef, useState, type PropsWithChildren, type ReactElement } from 'react';
-import { BackHandler, Platform, View } from 'react-native';
+import { BackHandler, Platform, useWindowDimensions, View } from 'react-native';
 import ActionSheet, { type ActionSheetRef } from 'react-native-actions-sheet';
 
 import { TapGuard } from '~/components/common/TapGuard';
@@ -29,6 +29,11 @@ export function SheetHost({ children }: PropsWithChildren): ReactElement {
   const [laidOut, setLaidOut] = useState(false);
   const phase = sheet && (sheet.closing ? 'closing' : 'open');
 
+  // The sheet would open for the last window height that it saw, so a new height gets a new sheet.
+  const { height } = useWindowDimensions();
+  const [builtFor, setBuiltFor] = useState(height);
+  if (!sheet && builtFor !== height) setBuiltFor(height);
+
   const justOpened = useDoubleTapGuard(phase);
   const page = usePathname();
 
@@ -54,6 +59,7 @@ export function SheetHost({ children }: PropsWithChildren): ReactElement {
     <>
       <OverlayBackground when={sheet !== undefined}>{children}</OverlayBackground>
       <ActionSheet
+        key={builtFor}
         ref={frame}
         testIDs={{ sheet: 'sheet' }}
         isModal={IS_MODAL}

@@ -4,7 +4,7 @@ import { Phone } from '~/tests/support/phone';
 
 import { expect, test } from './app';
 
-test.use({ hasTouch: true, viewport: { width: 320, height: 400 } });
+test.use({ hasTouch: true, viewport: { width: 320, height: 320 } });
 
 /** A finger drawn upwards from this element. */
 async function dragUp(page: Page, from: Locator) {
@@ -35,3 +35,16 @@ for (const [name, way, row] of [
     await expect.poll(top).toBeLessThan(before - 20);
   });
 }
+
+test('a sheet fits a window that has shrunk since the last one', async ({ app }) => {
+  const phone = await Phone.install();
+  await phone.hire('Ramu');
+  await app.page.setViewportSize({ width: 360, height: 740 });
+  await app.open(phone);
+  await app.tap('Ramu: Advance');
+  await app.tap('Cancel');
+  await app.sheetCloses();
+  await app.page.setViewportSize({ width: 320, height: 568 });
+  await app.tap('Ramu: Advance');
+  await expect(app.control('Save')).toBeInViewport({ ratio: 1 });
+});
