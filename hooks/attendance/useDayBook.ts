@@ -1,7 +1,7 @@
-import { useIsFocused } from 'expo-router';
 import { useEffect, useState, useSyncExternalStore } from 'react';
 
 import { useLedger } from '~/contexts/LedgerContext';
+import { useFocusedSubscribe } from '~/hooks/ledger/useFocusedSubscribe';
 import { useLedgerQuery, watchQuery, type QueryResult } from '~/hooks/ledger/useLedgerQuery';
 import type { DayRow } from '~/ledger/dayBook';
 import type { Day } from '~/ledger/records';
@@ -19,23 +19,23 @@ type DayBookQuery = {
 
 export function useDayBook(date: Day): DayBookQuery {
   const ledger = useLedger();
-  const shown = useIsFocused();
+  const subscribe = useFocusedSubscribe();
   const [dayBook] = useState<ObservableDayBook>(
     () => new Observable<DayBook | undefined>(undefined)
   );
-  const [error, setProblem] = useState<string>();
+  const [error, setError] = useState<string>();
   const [tries, setTries] = useState(0);
   useEffect(() => {
-    if (!shown) return;
     return watchQuery(
       ledger,
       (tx) => readDayBook(tx, date, dayBook.get()),
       (outcome) => {
         dayBook.set(outcome.value);
-        setProblem(outcome.error);
-      }
+        setError(outcome.error);
+      },
+      subscribe
     );
-  }, [ledger, date, dayBook, shown, tries]);
+  }, [ledger, date, dayBook, subscribe, tries]);
   return { dayBook, error, retry: () => setTries(tries + 1) };
 }
 
