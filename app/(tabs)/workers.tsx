@@ -30,6 +30,7 @@ export default function Workers(): ReactElement {
       <RowList
         data={list.listed}
         initialNumToRender={rows}
+        windowSize={3}
         keyExtractor={({ worker }) => worker.id}
         renderItem={({ item }) => <WorkerRow account={item} />}
         ListHeaderComponent={

@@ -38,6 +38,7 @@ export const WorkerViews = memo(function WorkerViews({ page, firstMonth }: Props
     <RowList
       data={showsMonth ? [] : page.lines}
       initialNumToRender={rows}
+      windowSize={3}
       maxToRenderPerBatch={rows}
       keyExtractor={({ line }) => line.id}
       ListHeaderComponent={
