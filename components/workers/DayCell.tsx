@@ -48,12 +48,20 @@ export function DayCell({ day, onPress }: { day: WorkerDay; onPress: () => void 
     what: what.filter(Boolean).join(', '),
   });
   // The gap between days is inside the target, as seven targets only just fit a narrow phone.
+  // The key lies over the button, whose name spells it out: voice control then needs only the day.
   return (
-    <Touchable aria-label={label} onPress={onPress} className="grow p-0.5">
-      <View className={`grow items-center rounded-lg py-0.5 ${fill}`}>
-        <Text size="hint" tone={tone}>
-          {dayOfMonth}
-        </Text>
+    <>
+      <Touchable aria-label={label} onPress={onPress} className="grow p-0.5">
+        <View className={`grow rounded-lg pb-6 pt-0.5 ${fill}`}>
+          <Text size="hint" tone={tone} className="text-center">
+            {dayOfMonth}
+          </Text>
+        </View>
+      </Touchable>
+      <View
+        aria-hidden
+        pointerEvents="none"
+        className="absolute bottom-1 left-0 right-0 items-center">
         <Text tone={tone} bold maxFontSizeMultiplier={1.3}>
           {mark && t(`statusKey.${mark.status}`)}
           {!!advanced && (
@@ -63,6 +71,6 @@ export function DayCell({ day, onPress }: { day: WorkerDay; onPress: () => void 
           )}
         </Text>
       </View>
-    </Touchable>
+    </>
   );
 }
