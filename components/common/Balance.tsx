@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import type { Tone } from '~/constants/theme';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { balanceOf, type Account } from '~/ledger/balance';
-import { formatBalance } from '~/ledger/money';
+import { formatBalance, type BalanceWording } from '~/ledger/money';
 import { t } from '~/locales';
 
 import { Text, type Typography } from './Text';
@@ -22,11 +22,12 @@ export function isLongAmount(amount: number): boolean {
 /** Always words as well as colour. */
 export function Balance({
   amount,
+  wording,
   ...typography
-}: BalanceStyle & { amount: number }): ReactElement {
+}: BalanceStyle & { amount: number; wording?: BalanceWording }): ReactElement {
   return (
     <Text tone={toneOf(amount)} {...typography}>
-      {formatBalance(amount, useMoneyFormat())}
+      {formatBalance(amount, useMoneyFormat(), wording)}
     </Text>
   );
 }
@@ -35,7 +36,8 @@ export function AccountBalance({
   account,
   ...typography
 }: BalanceStyle & { account: Account }): ReactElement {
-  if (!account.damaged) return <Balance amount={balanceOf(account)} {...typography} />;
+  if (!account.damaged)
+    return <Balance amount={balanceOf(account)} wording="row" {...typography} />;
   return (
     <Text tone="red" {...typography}>
       {t('damage.short')}
