@@ -38,7 +38,7 @@ export function watchQuery<Value>(
   ledger: LedgerStore,
   read: LedgerQuery<Value>,
   onOutcome: (outcome: QueryOutcome<Value>) => void,
-  subscribe = ledger.subscribe
+  subscribe: LedgerStore['subscribe']
 ): () => void {
   let stopped = false;
   let waiting = false;

@@ -1,4 +1,6 @@
 import { addsUp, linesLockedBy } from '~/ledger/locks';
+import { isEntry } from '~/ledger/records';
+import { changeEntry } from '~/services/actions/lines';
 import { reopenSettlement } from '~/services/actions/settlements';
 import { changeWorker } from '~/services/actions/workers';
 import { Phone } from '~/tests/support/phone';
@@ -89,4 +91,18 @@ test('a settlement that holds its days at another rate does not add up', async (
       locked.map((day) => ({ ...day, wageRate: 60_000 }))
     )
   ).toBe(false);
+});
+
+test('a correction of kept cash beats a later undo of the same settlement on another phone', async () => {
+  const { a, b, ramu, merge } = await twoPhones(async (phone, id) => {
+    await phone.mark(id, 'present');
+    await phone.settle(id);
+  });
+  await a.undo(ramu, true);
+  const [kept] = (await a.records(ramu)).filter(isEntry);
+  await changeEntry(a.ledger, kept, { ...kept, amount: 30_000 });
+  await b.undo(ramu, true);
+  await merge();
+  expect(a.balance(ramu)).toBe(20_000);
+  expect(kept.updatedAt < b.time.toISOString()).toBe(true);
 });

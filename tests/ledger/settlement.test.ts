@@ -1,4 +1,5 @@
-import { isLate } from '~/ledger/locks';
+import { isLate, linesLockedBy } from '~/ledger/locks';
+import { cashAtConfirm } from '~/ledger/payments';
 import { balanceAfter, type SettlementPlan } from '~/ledger/settlement';
 import { changeEntry, deleteLines, undoLineChange } from '~/services/actions/lines';
 import { confirmSettlement, reopenSettlement } from '~/services/actions/settlements';
@@ -143,4 +144,14 @@ test('an advance given after pay-out is late, and in the balance after the settl
   const settlement = await phone.settle(ramu);
   expect(isLate({ ...advance, settlementId: settlement.id }, settlement)).toBe(false);
   expect(isLate(await phone.enter(ramu, 200), settlement)).toBe(true);
+});
+
+test("an undo asks about a debtor's cash at Confirm, and not about earlier payouts", async () => {
+  await phone.enter(ramu, 900_000);
+  await phone.settle(ramu, { paid: 70_000 });
+  await phone.undo(ramu, true);
+  const settlement = await phone.settle(ramu, { paid: 30_000 });
+  expect(cashAtConfirm(settlement, linesLockedBy(settlement, await phone.records(ramu)))).toBe(
+    30_000
+  );
 });
