@@ -106,3 +106,13 @@ test('a correction of kept cash beats a later undo of the same settlement on ano
   expect(a.balance(ramu)).toBe(20_000);
   expect(kept.updatedAt < b.time.toISOString()).toBe(true);
 });
+
+test('after a merge, the latest settlement is the one that ends last, whenever it was made', async () => {
+  const { a, b, ramu, merge } = await twoPhones(async () => {});
+  await a.mark(ramu, 'present');
+  const endsLast = await a.settle(ramu);
+  await b.mark(ramu, 'present', '2026-09-02');
+  await b.settle(ramu, { to: '2026-09-02' });
+  await merge();
+  expect(a.index(ramu).lastSettlement?.id).toBe(endsLast.id);
+});

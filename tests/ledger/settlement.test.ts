@@ -155,3 +155,8 @@ test("an undo asks about a debtor's cash at Confirm, and not about earlier payou
     30_000
   );
 });
+
+test('an entry may be the amount limit, and not a paisa more', async () => {
+  await expect(phone.enter(ramu, 10_000_001)).rejects.toMatchObject({ reason: 'amount' });
+  expect(await phone.enter(ramu, 10_000_000)).toMatchObject({ amount: 10_000_000 });
+});
