@@ -1,3 +1,5 @@
+import { useCallback } from 'react';
+
 import { useDaySheet } from '~/components/workers/useDaySheet';
 import { useLedger } from '~/contexts/LedgerContext';
 import { useOverlays } from '~/contexts/OverlayContext';
@@ -20,13 +22,16 @@ type OpenEntryForm = (start: {
 export function useEntryForm(): OpenEntryForm {
   const ledger = useLedger();
   const overlays = useOverlays();
-  return ({ type, ...props }) => {
-    const startType = props.entry?.type ?? type ?? 'advance';
-    const lastAmounts = new LastAmounts(ledger, props.worker.id);
-    // Read while the sheet mounts, so that its first frame has the quick amounts.
-    void lastAmounts.load(startType);
-    overlays.openSheet(<EntryForm {...props} startType={startType} lastAmounts={lastAmounts} />);
-  };
+  return useCallback(
+    ({ type, ...props }) => {
+      const startType = props.entry?.type ?? type ?? 'advance';
+      const lastAmounts = new LastAmounts(ledger, props.worker.id);
+      // Read while the sheet mounts, so that its first frame has the quick amounts.
+      void lastAmounts.load(startType);
+      overlays.openSheet(<EntryForm {...props} startType={startType} lastAmounts={lastAmounts} />);
+    },
+    [ledger, overlays]
+  );
 }
 
 /** A tap opens the sheet of an open entry or day, and explains a lock. */

@@ -30,7 +30,7 @@ export function AttendanceList({ date, workers }: { date: Day; workers: Worker[]
     <RowList
       data={listed}
       // Mark all redraws every row that is mounted.
-      windowSize={5}
+      windowSize={3}
       renderItem={({ item }) => (
         <AttendanceRow worker={item} date={date} dayBook={dayBook} marking={marking} />
       )}

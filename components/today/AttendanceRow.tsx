@@ -1,9 +1,8 @@
 import { router } from 'expo-router';
-import { memo, type ReactElement } from 'react';
+import { memo, useCallback, type ReactElement } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 
 import { AccountBalance } from '~/components/common/Balance';
-import { Icon } from '~/components/common/Icon';
 import { Text } from '~/components/common/Text';
 import { Touchable } from '~/components/common/Touchable';
 import { useEntryForm } from '~/components/entries/useEntryForm';
@@ -15,9 +14,10 @@ import type { Marking } from '~/hooks/attendance/useMarking';
 import { useWorkerLabel } from '~/hooks/workers/useWorkerLabel';
 import { balanceOf } from '~/ledger/balance';
 import { formatMoney } from '~/ledger/money';
-import { STATUSES, type Day, type Worker } from '~/ledger/records';
+import { STATUSES, type Day, type Status, type Worker } from '~/ledger/records';
 import { t } from '~/locales';
 
+import { AdvanceButton } from './AdvanceButton';
 import { fitsBesideKeys, NARROW } from './fitsBesideKeys';
 import { StatusButton } from './StatusButton';
 
@@ -33,7 +33,11 @@ export const AttendanceRow = memo(function AttendanceRow(props: Props): ReactEle
   const openForm = useEntryForm();
   const row = useDayRow(dayBook, id);
   const disabled = date > today || row?.account.damaged === true;
-  const addEntry = (): void => (disabled ? undefined : openForm({ worker, date }));
+  // Stable, so that a mark redraws only the key that it changes.
+  const addEntry = useCallback(() => {
+    if (!disabled) openForm({ worker, date });
+  }, [disabled, openForm, worker, date]);
+  const toggle = useCallback((status: Status) => marking.toggle(worker, status), [marking, worker]);
   const window = useWindowDimensions();
   const amount = row ? formatMoney(Math.abs(balanceOf(row.account)), money) : '';
   // What would be cut up beside the keys takes the whole line, and the keys go below it.
@@ -64,25 +68,14 @@ export const AttendanceRow = memo(function AttendanceRow(props: Props): ReactEle
             key={status}
             name={name}
             status={status}
-            mark={row?.mark}
+            selected={row?.mark?.status === status}
+            locked={row?.mark?.settlementId !== undefined}
             disabled={disabled}
-            onPress={() => marking.toggle(worker, status)}
+            onPress={toggle}
             onLongPress={addEntry}
           />
         ))}
-        <Touchable
-          aria-label={t('today.control', { name, what: t('type.advance') })}
-          disabled={disabled}
-          onPress={addEntry}
-          className="ml-1 w-11 items-center justify-center rounded-full border border-brand bg-tint">
-          {money.currency.length > 2 ? (
-            <Icon name="cash" tone="accent" />
-          ) : (
-            <Text size="button" tone="accent" bold>
-              {money.currency}
-            </Text>
-          )}
-        </Touchable>
+        <AdvanceButton name={name} disabled={disabled} onPress={addEntry} />
       </View>
     </View>
   );

@@ -1,9 +1,10 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 
 import { Icon } from '~/components/common/Icon';
 import { Text } from '~/components/common/Text';
 import { Touchable } from '~/components/common/Touchable';
-import type { Attendance, Status } from '~/ledger/records';
+import { useLocale } from '~/contexts/LocaleContext';
+import type { Status } from '~/ledger/records';
 import { t } from '~/locales';
 
 const FILLS: Record<Status, string> = {
@@ -15,16 +16,17 @@ const FILLS: Record<Status, string> = {
 type Props = {
   name: string;
   status: Status;
-  mark: Attendance | undefined;
+  selected: boolean;
+  locked: boolean;
   disabled: boolean;
-  onPress: () => void;
+  onPress: (status: Status) => void;
   onLongPress: () => void;
 };
 
 /** A locked day's keys still answer a tap, to say which settlement holds it. */
-export function StatusButton({ name, status, mark, ...button }: Props): ReactElement {
-  const selected = mark?.status === status;
-  const locked = mark?.settlementId !== undefined;
+export const StatusButton = memo(function StatusButton(props: Props): ReactElement {
+  useLocale();
+  const { name, status, selected, locked, onPress, ...button } = props;
   const idle = locked ? 'border-line bg-card' : 'border-outline bg-page';
   return (
     <Touchable
@@ -32,6 +34,7 @@ export function StatusButton({ name, status, mark, ...button }: Props): ReactEle
       accessibilityHint={locked ? t('lock.title') : undefined}
       selected={selected}
       className={`w-11 flex-row items-center justify-center rounded-lg border ${selected ? FILLS[status] : idle}`}
+      onPress={() => onPress(status)}
       {...button}>
       <Text size="button" bold tone={selected ? 'page' : locked ? 'muted' : 'ink'}>
         {t(`statusKey.${status}`)}
@@ -39,4 +42,4 @@ export function StatusButton({ name, status, mark, ...button }: Props): ReactEle
       {selected && locked && <Icon name="lock" tone="page" size={14} />}
     </Touchable>
   );
-}
+});

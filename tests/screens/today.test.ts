@@ -118,7 +118,7 @@ test('a mark redraws its own row and the totals only', async () => {
   const redrawn = texts().filter(({ props }) => !before.has(props));
   expect(redrawn.map(({ children }) => children.join(''))).toEqual([
     ...['Advances today · 0 workers', '₹0', '1 of 3 marked', 'Mark all present'],
-    ...['Sita', 'To pay ₹400', 'Field', 'P', '½', 'A', '₹'],
+    ...['Sita', 'To pay ₹400', 'Field', 'P'],
   ]);
 });
 
