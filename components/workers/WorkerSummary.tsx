@@ -14,7 +14,7 @@ import { t } from '~/locales';
 import { joinParts } from '~/locales/userText';
 
 // The title above has room for about this many characters.
-const LONG_NAME = 24;
+const LONG_NAME = 30;
 
 /** The rate and the balance, with any settlement that puts the balance in doubt. */
 export function WorkerSummary({ account }: { account: Account }): ReactElement {
