@@ -41,13 +41,12 @@ export function openingEntries(
     date: earlierDay(open[0]?.date ?? context.today, context.today),
     updatedAt: timestampAfter(latest, context),
   } as const;
-  return partIds(workerId, stored)
-    .map((id, part) => ({
-      ...shared,
-      id,
-      amount: amounts[part] ?? 1,
-      deleted: part >= amounts.length,
-    }));
+  return partIds(workerId, stored).map((id, part) => ({
+    ...shared,
+    id,
+    amount: amounts[part] ?? 1,
+    deleted: part >= amounts.length,
+  }));
 }
 
 /** An opening balance from format 1 has an id of its own, which stays the first part's. */

@@ -17,10 +17,15 @@ export function newWorker(draft: WorkerDraft, { newId, now }: RuleContext): Work
   return { ...draft, id: newId(), archived: false, createdAt: now, updatedAt: now, deleted: false };
 }
 
+export function changedFields(worker: Worker, change: WorkerChange): WorkerChange {
+  return Object.fromEntries(
+    Object.entries(change).filter(([field, value]) => value !== worker[field as keyof Worker])
+  );
+}
+
 /** Saving with nothing changed is no edit, or it would override another phone's real one. */
 export function editWorker(worker: Worker, change: WorkerChange, context: RuleContext): Worker {
-  const fields = Object.keys(change) as (keyof WorkerChange)[];
-  if (fields.every((field) => change[field] === worker[field])) return worker;
+  if (Object.keys(changedFields(worker, change)).length === 0) return worker;
   const edited = { ...worker, ...change, updatedAt: timestampAfter(worker.updatedAt, context) };
   assertAmount(edited.dailyWage);
   return edited;

@@ -5,7 +5,7 @@ import { Phone } from '~/tests/support/phone';
 
 import { device } from './device';
 import { control, doubleTap, field, fill, launch, shown, shownAt, tap, wait } from './driver';
-import { newHand, onDisk, workedWeek } from './scenes';
+import { crew, newHand, onDisk, workedWeek } from './scenes';
 
 describe('the worker form', () => {
   test('Save and add another keeps the wage and the group for the next worker', async () => {
@@ -30,6 +30,14 @@ describe('the worker form', () => {
     await fill({ Name: 'Sita', 'Opening balance': '200' });
     await tap('Save');
     expect(shown()).toMatch(/Ramu \| To pay ₹300 .* Sita \| To pay ₹200 /);
+  });
+
+  test('an edit can empty the group', async () => {
+    await launch((await crew()).phone);
+    await tap('Sita', 'Edit');
+    await fill({ 'Group or site': '' });
+    await tap('Save');
+    expect(shown()).toContain('| Sita | ₹400 a day | All clear |');
   });
 
   test('a shared name is pointed out, and allowed', async () => {

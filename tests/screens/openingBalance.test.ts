@@ -72,13 +72,15 @@ test('once settled it is not offered, and an edit of the worker leaves it alone'
   expect(shown()).toContain('| ₹550 a day | Owes ₹2,000 |');
 });
 
-test("saving another field does not put back a figure that another phone's edit replaced", async () => {
+test("saving another field does not put back figures that another phone's edit replaced", async () => {
   const { phone, ramu } = await ramuWith(-200_000);
   await connect(phone);
   await launch(phone);
   await tap('Ramu', 'Edit');
-  await onOtherPhone(phone, (other) => changeWorker(other.ledger, ramu, {}, -250_000));
-  await fill({ 'Daily wage': '550' });
+  await onOtherPhone(phone, (other) =>
+    changeWorker(other.ledger, ramu, { dailyWage: 55_000 }, -250_000)
+  );
+  await fill({ 'Group or site': 'Kiln' });
   await tap('Save');
-  expect(shown()).toContain('| ₹550 a day | Owes ₹2,500 |');
+  expect(shown()).toContain('| ₹550 a day · Kiln | Owes ₹2,500 |');
 });
