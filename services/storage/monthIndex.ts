@@ -1,7 +1,7 @@
 import { sumOf, valueOf } from '~/ledger/balance';
 import type { Month } from '~/ledger/dates';
 import { ENTRY_TYPES, type EntryType } from '~/ledger/entryTypes';
-import { isOpening, type LedgerRecord } from '~/ledger/records';
+import { isEntry, isOpening, isSettlement, type LedgerRecord } from '~/ledger/records';
 
 export type Months = Map<Month, LedgerRecord[]>;
 
@@ -45,12 +45,19 @@ export function monthChecksum(pageChecksums: number[]): number {
   return sumOf(pageChecksums, Number) % 10_000_000;
 }
 
-/** With new records for some months. Their checksums follow when the pages are written. */
-export function withRecords(index: MonthIndex, touched: Months): MonthIndex {
+/**
+ * With new records for some months. Their checksums follow when the pages are written. If records
+ * were only `appended`, those already counted are not looked at again.
+ */
+export function withRecords(index: MonthIndex, touched: Months, appended: boolean): MonthIndex {
   const rows: MonthRow[] = [];
-  touched.forEach((records, month) =>
-    rows.push([numberOf(month), records.length, kindsIn(records), sumOf(records, valueOf), 0])
-  );
+  touched.forEach((records, month) => {
+    const at = appended ? index[0].lastIndexOf(numberOf(month)) : -1;
+    const uncounted = records.slice(index[1][at]);
+    const kinds = (index[2][at] ?? 0) | kindsIn(uncounted);
+    const value = (index[3][at] ?? 0) + sumOf(uncounted, valueOf);
+    rows.push([numberOf(month), records.length, kinds, value, 0]);
+  });
   return withRows(index, rows);
 }
 
@@ -131,17 +138,15 @@ function withRows(index: MonthIndex, rows: MonthRow[]): MonthIndex {
 }
 
 function kindsIn(records: LedgerRecord[]): number {
-  let kinds = 0;
-  for (const record of records) {
-    if ('type' in record && isOpening(record)) kinds |= BITS.opening;
-    if (record.deleted) continue;
-    if ('toDate' in record) {
-      kinds |= BITS.settlement;
-      continue;
-    }
-    if (!record.settlementId) kinds |= BITS.open;
-    if ('status' in record) kinds |= BITS.attendance;
-    else kinds |= BITS[`${record.batchId ? 'batch' : 'single'}:${record.type}`];
-  }
-  return kinds;
+  return records.reduce((kinds, record) => kinds | kindsOf(record), 0);
+}
+
+function kindsOf(record: LedgerRecord): number {
+  const opening = isOpening(record) ? BITS.opening : 0;
+  if (record.deleted) return opening;
+  if (isSettlement(record)) return BITS.settlement;
+  const kind: Kind = isEntry(record)
+    ? `${record.batchId ? 'batch' : 'single'}:${record.type}`
+    : 'attendance';
+  return opening | BITS[kind] | (record.settlementId ? 0 : BITS.open);
 }

@@ -52,7 +52,7 @@ export function updateIndex(
   before: LedgerRecord[],
   after: LedgerRecord[]
 ): WorkerIndex {
-  const months = withRecords(index.months, touched);
+  const months = withRecords(index.months, touched, before.length === 0);
   const totals = updateTotals(index.totals, before, after);
   return { ...index, totals, months, spans: widenSpans(index.spans, after) };
 }
