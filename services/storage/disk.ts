@@ -4,8 +4,8 @@ import { isLedgerKey, keys } from './keys';
 import type { KeyValueStore } from './keyValueStore';
 
 export type Writes = Map<string, string | null>;
-/** A key always has the same decoder, and what that returns is never changed. */
-export type ReadRequest<Value> = { key: string; decode: Decoder<Value> };
+/** With `cache`, the key must always have the same decoder, and its value must never be changed. */
+export type ReadRequest<Value> = { key: string; decode: Decoder<Value>; cache?: boolean };
 
 // Enough for a day's pages of 300 workers, in about 10 MB.
 const CACHE_SIZE = 1000;
@@ -92,7 +92,7 @@ export class Disk {
   }
 
   private decode<Value>(
-    { key, decode }: ReadRequest<Value>,
+    { key, decode, cache }: ReadRequest<Value>,
     text: string | null
   ): Value | undefined {
     const known = this.decoded.get(key);
@@ -100,10 +100,10 @@ export class Disk {
     const value = decodeText(text, decode);
     if (value === undefined) {
       this.damaged.add(key);
-      return undefined;
+    } else if (cache) {
+      if (this.decoded.size >= CACHE_SIZE) this.decoded.clear();
+      this.decoded.set(key, { text, value });
     }
-    if (this.decoded.size >= CACHE_SIZE) this.decoded.clear();
-    this.decoded.set(key, { text, value });
     return value;
   }
 }

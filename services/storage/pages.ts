@@ -28,7 +28,7 @@ export function pageRequests<Item, Row>(
       const { 0: checksum, 1: rows } = parseChecked<Row[]>(key, text);
       return { items: list.decode(rows), checksum, text };
     };
-    requests.push({ key, decode });
+    requests.push({ key, decode, cache: true });
   }
   return requests;
 }

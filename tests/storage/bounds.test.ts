@@ -1,5 +1,6 @@
 import { entrySchema } from '~/ledger/input/schemas';
 import { markDay } from '~/services/actions/attendance';
+import { addEntries } from '~/services/actions/lines';
 import { readReport } from '~/services/queries/reports';
 import { PAGE_SIZE } from '~/services/storage/pages';
 import { sum } from '~/tests/ledger/diary';
@@ -85,4 +86,16 @@ test('a roster of several pages opens in the order of hiring', async () => {
   const hired = await Promise.all(times(81, (index) => phone.hire(`Worker ${index}`)));
   await phone.restart();
   expect([...phone.ledger.getState().indexes.keys()]).toEqual(hired);
+});
+
+test('an entry for many workers reads and writes a fixed number of values for each', async () => {
+  const phone = await Phone.install();
+  const ids = await Promise.all(times(100, (index) => phone.hire(`Worker ${index}`)));
+  const meal = () => addEntries(phone.ledger, ids, { type: 'meal', amount: 1, date: phone.today });
+  await meal();
+  let reads = 0;
+  phone.store.onRead = () => reads++;
+  const writes = await writesOf(phone.store, meal);
+  // A page, an index and control totals; the journal is written and cleared.
+  expect([reads, writes.length]).toEqual([100 * (1 + 3), 100 * 3 + 2]);
 });
