@@ -12,7 +12,7 @@ export const LIST_DEFAULTS = {
 export function ScrollContent({ children }: PropsWithChildren): ReactElement {
   return (
     <ScrollView
-      {...useScrollToFocus()}
+      {...useScrollToFocus<ScrollView>()}
       keyboardShouldPersistTaps="handled"
       contentContainerClassName="gap-4 p-4">
       {children}
@@ -22,5 +22,12 @@ export function ScrollContent({ children }: PropsWithChildren): ReactElement {
 
 /** Draws only the rows near the screen. */
 export function RowList<Item>(props: FlatListProps<Item>): ReactElement {
-  return <FlatList {...LIST_DEFAULTS} contentContainerClassName="px-4 pb-4 pt-2" {...props} />;
+  return (
+    <FlatList
+      {...LIST_DEFAULTS}
+      {...useScrollToFocus<FlatList<Item>>()}
+      contentContainerClassName="px-4 pb-4 pt-2"
+      {...props}
+    />
+  );
 }

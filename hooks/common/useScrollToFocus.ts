@@ -2,6 +2,7 @@ import { useRef, type RefObject } from 'react';
 import {
   Platform,
   TextInput,
+  type FlatList,
   type ScrollView,
   type ScrollViewProps,
   type View,
@@ -9,17 +10,17 @@ import {
 
 const MARGIN = 8;
 
-type ScrollProps = Pick<ScrollViewProps, 'onLayout' | 'onScroll' | 'scrollEventThrottle'> & {
-  ref: RefObject<ScrollView | null>;
+type ScrollProps<List> = Pick<ScrollViewProps, 'onLayout' | 'onScroll' | 'scrollEventThrottle'> & {
+  ref: RefObject<List | null>;
   innerViewRef: RefObject<View>;
 };
 
 /**
- * Props for a ScrollView that the keyboard makes shorter. Android then scrolls the focused field
+ * Props for a list that the keyboard makes shorter. Android then scrolls the focused field
  * back into view by itself; iOS does not.
  */
-export function useScrollToFocus(): ScrollProps {
-  const ref = useRef<ScrollView>(null);
+export function useScrollToFocus<List extends ScrollView | FlatList>(): ScrollProps<List> {
+  const ref = useRef<List>(null);
   const innerViewRef = useRef<View>(null!);
   const offset = useRef(0);
   return {
@@ -32,7 +33,10 @@ export function useScrollToFocus(): ScrollProps {
       const field = TextInput.State.currentlyFocusedInput();
       field?.measureLayout(innerViewRef.current, (_left, top, _width, height) => {
         const y = top + height + MARGIN - layout.height;
-        if (y > offset.current) ref.current?.scrollTo({ y });
+        const list = ref.current;
+        if (!list || y <= offset.current) return;
+        if ('scrollToOffset' in list) list.scrollToOffset({ offset: y });
+        else list.scrollTo({ y });
       });
     },
   };
