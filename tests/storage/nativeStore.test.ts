@@ -30,8 +30,8 @@ function startStore(OS: keyof typeof NATIVE, native: NativeStorage) {
     .deviceStore;
 }
 
-async function install<OS extends keyof typeof NATIVE>(OS: OS, from: MemoryStore) {
-  const native = new NATIVE[OS]() as InstanceType<(typeof NATIVE)[OS]>;
+async function install<Name extends keyof typeof NATIVE>(OS: Name, from: MemoryStore) {
+  const native = new NATIVE[OS]() as InstanceType<(typeof NATIVE)[Name]>;
   await startStore(OS, native).multiSet([...from.values]);
   const launch = async () => {
     const phone = Object.assign(new Phone(), { store: startStore(OS, native) });
