@@ -87,8 +87,8 @@ export function monthsForPeriod(
 }
 
 function widenSpans(known: WorkerIndex['spans'], changed: LedgerRecord[]): WorkerIndex['spans'] {
+  if (!changed.some(isActiveSettlement)) return known;
   const settlements = new Map(changed.filter(isActiveSettlement).map((one) => [one.id, one]));
-  if (settlements.size === 0) return known;
   const spans = { ...known };
   const include = (settlement: Settlement, day: Day): void => {
     const [month, [first, last]] = [monthOf(day), spanOf(spans, settlement)];

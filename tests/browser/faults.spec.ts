@@ -95,6 +95,7 @@ test('in a time zone where it is still yesterday, nothing is lost', async ({ app
   await there.sees('Fri, 4 Sep 2026', 'Owes ₹100');
   await there.openWorker('Ramu');
   await there.tap(/^Advance Sat, 5 Sep/);
+  await there.field('Amount').fill('150');
   await there.tap('Save');
   await there.sees(/^This date has not come yet/);
   await abroad.close();
