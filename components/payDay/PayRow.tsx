@@ -70,7 +70,7 @@ export const PayRow = memo(function PayRow({
       <Touchable
         onPress={open}
         style={{ flexBasis: nameWidth }}
-        className="shrink grow justify-center py-1 pl-3 pr-1">
+        className="max-w-full grow justify-center py-1 pl-3 pr-1">
         <Text bold>{name}</Text>
         <Text size="hint" tone="muted">
           {joinParts(details)}
