@@ -80,6 +80,7 @@ test("saving another field does not put back figures that another phone's edit r
   await onOtherPhone(phone, (other) =>
     changeWorker(other.ledger, ramu, { dailyWage: 55_000 }, -250_000)
   );
+  await tap('OK');
   await fill({ 'Group or site': 'Kiln' });
   await tap('Save');
   expect(shown()).toContain('| ₹550 a day · Kiln | Owes ₹2,500 |');
