@@ -46,6 +46,7 @@ export async function tour(app: App, name: string, look: (screen: string) => Pro
   await stop('worker', 'Earned');
   await app.tap('Month');
   await stop('month', /^September 2026/);
+  await app.tap('Records');
   await app.tap('Edit');
   await stop('edit-worker', 'Archive');
   await app.tap('Cancel');
