@@ -54,7 +54,7 @@ test('a choice in Settings reaches every tab at once, and each keeps its place',
   expect(field('Search')).toHaveDisplayValue('sit');
   expect(shown()).toContain('| शुक्र, 4 सितंबर 2026 |');
   expect(shown()).toContain('| आप देंगे ₹400 |');
-  expect(shown(control('Sita: हाज़िर'))).toBe('| हा |');
+  expect(shown(control('Sita: हाज़िर'))).toBe('| हाँ |');
   await tap('Settings', 'English', 'Today');
   expect(shown()).toContain('| To pay ₹400 |');
 });
