@@ -20,10 +20,11 @@ import { useRowsInView } from '~/hooks/common/useRowsInView';
 import { usePayDayExport } from '~/hooks/reports/useExport';
 import { useEndDate } from '~/hooks/settlements/useEndDate';
 import { usePaidOn } from '~/hooks/settlements/usePaidOn';
-import { usePayDay } from '~/hooks/settlements/usePayDay';
+import { usePayDay, useTermsInUse } from '~/hooks/settlements/usePayDay';
 import { formatWeekday } from '~/ledger/dates';
 import { cashSchema } from '~/ledger/input/schemas';
-import { countUnmarked, isInDebt, payDaySheet, unpaidPlans } from '~/ledger/payDay';
+import { formatAmount } from '~/ledger/money';
+import { countUnmarked, isInDebt, isUnpaid, payDaySheet } from '~/ledger/payDay';
 import { t } from '~/locales';
 
 // The bars, the date and the totals.
@@ -33,11 +34,15 @@ export default function PayDayScreen(): ReactElement {
   useLocale();
   const today = useToday();
   const money = useMoneyFormat();
-  const [end, setEnd] = useEndDate('date');
+  const inUse = useTermsInUse();
+  const [end, setEnd] = useEndDate('date', inUse?.date);
   const date = end ?? today;
-  const [paidOn, setPaidOn] = usePaidOn(date);
+  const resumed = inUse?.date === date ? inUse : undefined;
+  const [paidOn, setPaidOn] = usePaidOn(date, resumed?.paidOn);
   const rowsInView = useRowsInView(ABOVE_ROWS);
-  const [typed, setTyped] = useState('');
+  const [typed, setTyped] = useState(
+    resumed?.forDebtors ? formatAmount(resumed.forDebtors, money) : ''
+  );
   const { value, error, isStale } = usePayDay(date);
   const payDay = isStale ? undefined : value;
 
@@ -86,8 +91,8 @@ export default function PayDayScreen(): ReactElement {
       )}
     </View>
   );
-  const footer = unpaidPlans(rows).length > 0 && (
-    <PayAllButton rows={rows} forDebtors={forDebtors} paidOn={paidOn} />
+  const footer = rows.some(isUnpaid) && (
+    <PayAllButton date={date} rows={rows} forDebtors={forDebtors} paidOn={paidOn} />
   );
   return (
     <Screen kind="page" title={t('payDay.title')} actions={actions} footer={footer}>
@@ -106,7 +111,7 @@ export default function PayDayScreen(): ReactElement {
           <PayRow
             row={item}
             unmarked={countUnmarked(item, payDay!.workedDays)}
-            forDebtors={isInDebt(item) ? forDebtors : 0}
+            forDebtors={forDebtors}
             paidOn={paidOn}
           />
         )}

@@ -27,10 +27,10 @@ export function findFlagged(records: LedgerRecord[]): Settlement[] {
   for (const line of records.filter(isActiveLine)) lockedBy.get(line.settlementId)?.push(line);
 
   let carried = 0;
-  const flagged = settlements.filter((settlement) => {
+  const flagged = settlements.filter((settlement, earlier) => {
     const locked = lockedBy.get(settlement.id) ?? [];
     const { opening, value } = tally(locked);
-    const paidAgain = paysMissingBalance(settlement, carried + opening);
+    const paidAgain = earlier > 0 && paysMissingBalance(settlement, carried + opening);
     carried += value - settlement.paid;
     return paidAgain || !addsUp(settlement, locked);
   });

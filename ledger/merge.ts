@@ -4,6 +4,7 @@ import { byCreation, compareText } from './order';
 import {
   identityOf,
   isActiveSettlement,
+  isOpening,
   isPeriodless,
   isSettlement,
   type Book,
@@ -38,7 +39,7 @@ export function mergeBooks(mine: Book, theirs: Book): MergedBook {
     if (winner !== newer && isChangeOf(winner, newer)) setAside.push(newer);
     return winner;
   });
-  const records = [...lines, ...settlements];
+  const records = [...withOneOpening(lines, setAside), ...settlements];
   return { worker: revived(pickNewer(mine.worker, theirs.worker), records), records, setAside };
 }
 
@@ -54,6 +55,16 @@ export function sameBook(a: Book, b: Book): boolean {
 
 export function sameFields<Kind extends LedgerRecord | Worker>(a: Kind, b: Kind): boolean {
   return firstDifference(a, b) === undefined;
+}
+
+/** An opening balance is one figure: once a part is locked, another phone's further parts go. */
+function withOneOpening(lines: Line[], setAside: Line[]): Line[] {
+  if (!lines.some((line) => isOpening(line) && line.settlementId)) return lines;
+  return lines.map((line) => {
+    if (!isOpening(line) || line.deleted || line.settlementId) return line;
+    setAside.push(line);
+    return { ...line, deleted: true, updatedAt: justAfter(line.updatedAt) };
+  });
 }
 
 /** A deleted worker is back if another phone has a record that the delete did not take. */

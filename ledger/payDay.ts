@@ -1,21 +1,32 @@
-import { sumOf, type Account } from './balance';
+import { sumOf, tally, type Account } from './balance';
 import type { RuleContext } from './context';
-import { SETTLED_SUMS, settledFigures, type Figures } from './figures';
+import { SETTLED_SUMS, settledFigures, totalPaid, type Figures } from './figures';
+import { linesLockedBy } from './locks';
 import { latestFirst } from './order';
+import { paidOnOf } from './payments';
 import {
   isActiveSettlement,
   isOpenLine,
   type Day,
   type LedgerRecord,
+  type Line,
   type Settlement,
   type Worker,
 } from './records';
 import { defaultCash, isCoveredBy, planSettlement, type SettlementPlan } from './settlement';
 
-/** A worker on a pay day: still to be settled by `plan`, or paid by `settlement`. */
-export type PayDayRow = { account: Account; figures: Figures } & (
-  { plan: SettlementPlan; settlement?: undefined } | { plan?: undefined; settlement: Settlement }
-);
+/** `cashPaid` is what the worker has had for this pay day, without payouts from earlier ones. */
+type RowBase = { account: Account; figures: Figures; cashPaid: number };
+
+export type UnpaidRow = RowBase & {
+  plan: SettlementPlan;
+  settlement?: undefined;
+  paidToday: number;
+};
+export type PayDayRow = UnpaidRow | (RowBase & { plan?: undefined; settlement: Settlement });
+
+/** What every row of a pay day is paid by. */
+export type PayTerms = { date: Day; paidOn: Day; forDebtors: number };
 
 export type PayDayTotals = { unpaid: number; toPay: number; paid: number; cashPaid: number };
 
@@ -39,20 +50,38 @@ export function payDayRow(
     .filter(isActiveSettlement)
     .filter(({ toDate }) => toDate === date)
     .sort(latestFirst);
-  if (paid.length > 0)
-    return { account, settlement: paid[0], figures: settledFigures(combine(paid), []) };
-  if ((account.lastSettlement?.toDate ?? '') > date) return undefined;
+  if (paid.length > 0) {
+    const locked = paid.flatMap((settlement) => linesLockedBy(settlement, records));
+    const total = combine(paid);
+    return {
+      account,
+      settlement: paid[0],
+      figures: settledFigures(total, []),
+      cashPaid: total.paid + payoutsSince(date, locked),
+    };
+  }
+  const last = account.lastSettlement;
+  if (last && last.toDate > date) return undefined;
   const open = records.filter(isOpenLine);
-  // A debt by itself is nothing to settle: a worker who has left gets no cash.
+  // A debt by itself is nothing to settle.
   if (account.totals.broughtForward <= 0 && !open.some((line) => isCoveredBy(date, line)))
     return undefined;
   const plan = planSettlement(account, open, date, context);
-  return { account, plan, figures: plan.figures };
+  const paidToday = last && paidOnOf(last, context.today) === context.today ? totalPaid(last) : 0;
+  return { account, plan, figures: plan.figures, cashPaid: payoutsSince(date, open), paidToday };
 }
 
-/** What one tap pays. Cash that a worker in debt has already had counts towards `forDebtors`. */
-export function payDayCash({ due, figures }: SettlementPlan, forDebtors: number): number {
-  return defaultCash(due, Math.max(forDebtors - figures.payouts, 0));
+/** A worker in debt gets `forDebtors`, less what they have just had. One who has left gets nothing. */
+export function cashForDebtor(
+  { account, figures, paidToday }: UnpaidRow,
+  forDebtors: number
+): number {
+  return account.worker.archived ? 0 : Math.max(forDebtors - figures.payouts - paidToday, 0);
+}
+
+/** What one tap pays. */
+export function payDayCash(row: UnpaidRow, forDebtors: number): number {
+  return defaultCash(row.plan.due, cashForDebtor(row, forDebtors));
 }
 
 export function isInDebt({ plan, settlement }: PayDayRow): boolean {
@@ -65,30 +94,32 @@ export function countUnmarked({ account, plan }: PayDayRow, workedDays: Readonly
   return plan.unmarkedDays.filter((day) => workedDays.has(day)).length;
 }
 
-export function unpaidPlans(rows: PayDayRow[]): SettlementPlan[] {
-  return rows.flatMap(({ plan }) => plan ?? []);
+export function isUnpaid(row: PayDayRow): row is UnpaidRow {
+  return row.plan !== undefined;
 }
 
 export function payDayTotals(rows: PayDayRow[], forDebtors: number): PayDayTotals {
-  const plans = unpaidPlans(rows);
+  const unpaid = rows.filter(isUnpaid);
   return {
-    unpaid: plans.length,
-    toPay: sumOf(plans, (plan) => payDayCash(plan, forDebtors)),
-    paid: rows.length - plans.length,
-    cashPaid: sumOf(rows, ({ plan, figures }) => (plan ? 0 : figures.paid)),
+    unpaid: unpaid.length,
+    toPay: sumOf(unpaid, (row) => payDayCash(row, forDebtors)),
+    paid: rows.length - unpaid.length,
+    cashPaid: sumOf(rows, ({ cashPaid }) => cashPaid),
   };
 }
 
 export function payDaySheet(date: Day, rows: PayDayRow[], forDebtors: number): PayDaySheet {
-  const lines = rows.map(({ account: { worker }, plan, figures }) => {
-    const cash = plan ? payDayCash(plan, forDebtors) : 0;
-    return {
-      worker,
-      figures: { ...figures, paid: figures.paid + cash, balance: figures.balance - cash },
-      paid: !plan,
-    };
+  const lines = rows.map((row) => {
+    const { account, figures } = row;
+    const cash = row.plan ? payDayCash(row, forDebtors) : 0;
+    const after = { ...figures, paid: figures.paid + cash, balance: figures.balance - cash };
+    return { worker: account.worker, figures: after, paid: !row.plan };
   });
   return { date, lines };
+}
+
+function payoutsSince(date: Day, lines: Line[]): number {
+  return tally(lines.filter((line) => line.date >= date)).payouts;
 }
 
 /** Settlements that end on one day, the latest first, as one. */

@@ -123,13 +123,19 @@ export function settle(
     createdAt: timestampAfter(plan.previous?.createdAt, context),
     deleted: false,
   };
-  const lines =
-    handed > 0 ? [...plan.covered, handedPayout(settlement, handed, paidOn)] : plan.covered;
+  const lines = plan.covered.map((line) => withoutFutureDate(line, paidOn, context));
+  if (handed > 0) lines.push(handedPayout(settlement, handed, paidOn));
   return [settlement, ...lines.map((line) => ({ ...line, settlementId: settlement.id }))];
 }
 
 export function formatSettledPeriod({ fromDate, toDate }: Settlement): string {
   return formatPeriod({ from: fromDate, to: toDate });
+}
+
+/** Only a wrong clock dates a payout or an opening balance in the future, where no report would count it. */
+function withoutFutureDate(line: Line, paidOn: Day, context: RuleContext): Line {
+  if (line.date <= context.today) return line;
+  return { ...line, date: paidOn, updatedAt: timestampAfter(line.updatedAt, context) };
 }
 
 function assertPayment(

@@ -1,11 +1,9 @@
 import { t } from '~/locales';
 
 import type { Account } from './balance';
-import type { RuleContext } from './context';
+import { justAfter, type RuleContext } from './context';
 import { earlierDay } from './dates';
-import { editEntry } from './entries';
 import { LedgerError } from './errors';
-import { removeLine } from './lines';
 import { isFlagged } from './locks';
 import { isHandedAt, keptPayouts, paidOnOf } from './payments';
 import type { LedgerRecord, Line, Settlement } from './records';
@@ -27,9 +25,10 @@ export function undoSettlement(
   const unlock = (line: Line): Line => {
     const open = { ...line, settlementId: undefined };
     if (!isHandedAt(settlement, open)) return open;
-    if (!cashHandedOver) return removeLine(open, context);
-    // A wrong clock may have dated it in the future.
-    return open.date > context.today ? editEntry(open, { ...open, date }, context) : open;
+    // If two phones answer differently, the cash is kept, as it is for `paid`.
+    const updatedAt = justAfter(open.updatedAt);
+    if (!cashHandedOver) return { ...open, deleted: true, updatedAt };
+    return { ...open, date, updatedAt: justAfter(updatedAt) };
   };
   return [
     { ...settlement, deleted: true },

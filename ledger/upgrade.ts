@@ -6,6 +6,7 @@ import {
   type Book,
   type Entry,
   type LedgerRecord,
+  type Settlement,
   type Worker,
 } from './records';
 
@@ -37,6 +38,18 @@ export function upgradeEntries({ worker, records }: Book): LedgerRecord[] {
       note: undefined,
     };
   });
+}
+
+/** Entries that a format 1 settlement held were not upgraded, and are when its undo opens them. */
+export function upgradeUnlocked(
+  worker: Worker,
+  undone: Settlement,
+  changed: LedgerRecord[],
+  nearby: LedgerRecord[]
+): LedgerRecord[] {
+  if (undone.paidOn) return changed;
+  const records = [...changed, ...nearby.filter(isSettlement)];
+  return upgradeEntries({ worker, records }).slice(0, changed.length);
 }
 
 /** It was written with the worker and dated the day before, and may have been edited since. */

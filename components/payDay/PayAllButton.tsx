@@ -9,10 +9,10 @@ import type { Day } from '~/ledger/records';
 import { t } from '~/locales';
 
 /** `forDebtors` is undefined while what was typed for it cannot be read. */
-type Props = { rows: PayDayRow[]; forDebtors: number | undefined; paidOn: Day };
+type Props = { date: Day; rows: PayDayRow[]; forDebtors: number | undefined; paidOn: Day };
 
-export function PayAllButton({ rows, forDebtors, paidOn }: Props): ReactElement {
-  const terms = { forDebtors: forDebtors ?? 0, paidOn };
+export function PayAllButton({ date, rows, forDebtors, paidOn }: Props): ReactElement {
+  const terms = { date, paidOn, forDebtors: forDebtors ?? 0 };
   const { progress, payAll } = usePayAll(rows, terms);
   const { unpaid, toPay } = payDayTotals(rows, terms.forDebtors);
   const cash = formatMoney(toPay, useMoneyFormat());

@@ -10,13 +10,19 @@ import { Touchable } from '~/components/common/Touchable';
 import { openSettlement } from '~/components/settlements/openSettlement';
 import { useLocale } from '~/contexts/LocaleContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
-import { usePayOne, type PayTerms } from '~/hooks/settlements/usePayDay';
+import { usePayOne } from '~/hooks/settlements/usePayDay';
 import { useWorkerLabel } from '~/hooks/workers/useWorkerLabel';
 import { balanceOf } from '~/ledger/balance';
 import { formatDayCount, formatMoney } from '~/ledger/money';
-import { payDayCash, type PayDayRow } from '~/ledger/payDay';
+import {
+  cashForDebtor,
+  payDayCash,
+  type PayDayRow,
+  type PayTerms,
+  type UnpaidRow,
+} from '~/ledger/payDay';
 import type { Day } from '~/ledger/records';
-import { balanceAfter, type SettlementPlan } from '~/ledger/settlement';
+import { balanceAfter } from '~/ledger/settlement';
 import { plural, t } from '~/locales';
 import { joinParts } from '~/locales/userText';
 
@@ -44,24 +50,26 @@ export const PayRow = memo(function PayRow({
   const { fontScale } = useWindowDimensions();
   // The button goes below a name that would break inside a word beside it.
   const nameWidth = Math.max(widestWord(name, 'body') * fontScale + NAME_PADDING, MIN_NAME_WIDTH);
-  const terms = { forDebtors: forDebtors ?? 0, paidOn };
-  const balance = plan
-    ? balanceAfter(plan, payDayCash(plan, terms.forDebtors))
-    : balanceOf(account);
+  const cash = row.plan ? payDayCash(row, forDebtors ?? 0) : 0;
+  const balance = plan ? balanceAfter(plan, cash) : balanceOf(account);
+  const paidBefore = plan ? figures.paid : figures.paid - row.cashPaid;
   const details = [
     plural('payDay.days', figures.daysWorked, { days: formatDayCount(figures.daysWorked, money) }),
     figures.deductions > 0 &&
       t('payDay.deductions', { amount: formatMoney(figures.deductions, money) }),
-    plan &&
-      figures.paid > 0 &&
-      t('payDay.alreadyPaid', { amount: formatMoney(figures.paid, money) }),
+    paidBefore > 0 && t('payDay.alreadyPaid', { amount: formatMoney(paidBefore, money) }),
     account.worker.archived && t('workers.archived'),
   ];
   const open = (): void =>
     plan
       ? router.navigate({
           pathname: '/workers/[id]/settle',
-          params: { id: plan.workerId, to: plan.to, cash: terms.forDebtors },
+          params: {
+            id: plan.workerId,
+            to: plan.to,
+            paidOn,
+            cash: cashForDebtor(row, forDebtors ?? 0),
+          },
         })
       : openSettlement(settlement);
   const paid = t('payDay.paid', { amount: formatMoney(figures.paid, money) });
@@ -75,7 +83,12 @@ export const PayRow = memo(function PayRow({
         <Text size="hint" tone="muted">
           {joinParts(details)}
         </Text>
-        {balance !== 0 && <Balance amount={balance} size="hint" />}
+        {balance !== 0 && (
+          <Text size="hint" tone="muted">
+            {plan && `${t('entry.after')} `}
+            <Balance amount={balance} size="hint" />
+          </Text>
+        )}
         {unmarked > 0 && (
           <Text size="hint" tone="amber">
             {plural('payDay.unmarked', unmarked)}
@@ -83,7 +96,12 @@ export const PayRow = memo(function PayRow({
         )}
       </Touchable>
       {plan ? (
-        <PayButton name={name} plan={plan} terms={terms} disabled={forDebtors === undefined} />
+        <PayButton
+          name={name}
+          row={row}
+          terms={{ date: plan.to, paidOn, forDebtors: forDebtors ?? 0 }}
+          disabled={forDebtors === undefined}
+        />
       ) : (
         <Touchable
           aria-label={t('today.control', { name, what: paid })}
@@ -99,12 +117,12 @@ export const PayRow = memo(function PayRow({
   );
 });
 
-type ButtonProps = { name: string; plan: SettlementPlan; terms: PayTerms; disabled: boolean };
+type ButtonProps = { name: string; row: UnpaidRow; terms: PayTerms; disabled: boolean };
 
-function PayButton({ name, plan, terms, disabled }: ButtonProps): ReactElement {
-  const pay = usePayOne(plan, terms);
+function PayButton({ name, row, terms, disabled }: ButtonProps): ReactElement {
+  const pay = usePayOne(row, terms);
   const label = t('payDay.pay', {
-    amount: formatMoney(payDayCash(plan, terms.forDebtors), useMoneyFormat()),
+    amount: formatMoney(payDayCash(row, terms.forDebtors), useMoneyFormat()),
   });
   return (
     <Touchable

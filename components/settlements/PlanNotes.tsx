@@ -16,7 +16,7 @@ export function PlanNotes({ plan }: { plan: SettlementPlan }): ReactElement {
   const openMonth = (): void =>
     router.push({
       pathname: '/workers/[id]',
-      params: { id: workerId, month: monthOf(unmarkedDays[0]) },
+      params: { id: workerId, month: monthOf(unmarkedDays[unmarkedDays.length - 1]) },
     });
   return (
     <>

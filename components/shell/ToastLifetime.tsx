@@ -14,7 +14,7 @@ export function ToastLifetime(): null {
   const ledger = useLedger();
   const { toast: slot } = useOverlays();
   const toast = useObservable(slot);
-  const page = usePathname();
+  const onCashPage = usePathname() === '/advances';
 
   useEffect(() => {
     if (!toast) return;
@@ -25,13 +25,13 @@ export function ToastLifetime(): null {
     });
   }, [ledger, slot, toast]);
 
-  // Each page starts the time again: the owner may go and check what was saved before undoing it.
+  // The time starts again on and after the cash page, where the owner checks what was saved.
   useEffect(() => {
     if (!toast) return;
-    const kind = !toast.undo ? 'plain' : page === '/advances' ? 'undoOnCashPage' : 'undo';
+    const kind = !toast.undo ? 'plain' : onCashPage ? 'undoOnCashPage' : 'undo';
     const timer = setTimeout(() => slot.set(undefined), SECONDS[kind] * 1000);
     return () => clearTimeout(timer);
-  }, [slot, toast, page]);
+  }, [slot, toast, onCashPage]);
 
   return null;
 }

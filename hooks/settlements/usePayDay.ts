@@ -1,16 +1,22 @@
 import { useRef, useState } from 'react';
 
-import { useLedger } from '~/contexts/LedgerContext';
+import { useLedger, useLedgerState } from '~/contexts/LedgerContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
 import { useOverlays } from '~/contexts/OverlayContext';
+import { useToday } from '~/contexts/TodayContext';
 import { useAction, type Task } from '~/hooks/common/useAction';
 import { useLedgerQuery, type QueryResult } from '~/hooks/ledger/useLedgerQuery';
 import { formatMoney } from '~/ledger/money';
-import { payDayCash, payDayTotals, unpaidPlans, type PayDayRow } from '~/ledger/payDay';
+import {
+  isUnpaid,
+  payDayTotals,
+  type PayDayRow,
+  type PayTerms,
+  type UnpaidRow,
+} from '~/ledger/payDay';
 import type { Day } from '~/ledger/records';
-import { paymentOf, type Payment, type SettlementPlan } from '~/ledger/settlement';
 import { plural, t } from '~/locales';
-import { confirmSettlement, confirmSettlements } from '~/services/actions/settlements';
+import { payRows } from '~/services/actions/settlements';
 import { readPayDay, type PayDay } from '~/services/queries/payDay';
 
 /** Paying a row reads that worker again, and leaves the other rows the same objects. */
@@ -22,16 +28,18 @@ export function usePayDay(date: Day): QueryResult<PayDay> {
   );
 }
 
-/** What every row of a pay day is paid by. */
-export type PayTerms = { forDebtors: number; paidOn: Day };
+/** The terms of a pay day that was begun today, so that reopening it goes on with the same queue. */
+export function useTermsInUse(): PayTerms | undefined {
+  const today = useToday();
+  return useLedgerState(({ root: { lastPayDay } }) =>
+    lastPayDay?.usedOn === today ? lastPayDay : undefined
+  );
+}
 
-export function usePayOne(plan: SettlementPlan, terms: PayTerms): () => void {
-  const ledger = useLedger();
+export function usePayOne(row: UnpaidRow, terms: PayTerms): () => void {
+  const pay = usePay();
   const { run } = useAction();
-  return () =>
-    run(async () => void (await confirmSettlement(ledger, plan, paymentBy(terms, plan))), {
-      closes: true,
-    });
+  return () => run(() => pay([row], terms), { closes: true });
 }
 
 /** `progress` is from 0 to 1 while it pays. */
@@ -39,7 +47,7 @@ export function usePayAll(
   rows: PayDayRow[],
   terms: PayTerms
 ): { progress?: number; payAll: () => void } {
-  const ledger = useLedger();
+  const pay = usePay();
   const overlays = useOverlays();
   const money = useMoneyFormat();
   const { run } = useAction('payDay.failed');
@@ -52,16 +60,21 @@ export function usePayAll(
       !(await overlays.confirm(plural('payDay.ask', unpaid, { cash }), t('payDay.askMessage'), yes))
     )
       return 'cancelled';
-    await confirmSettlements(
-      ledger,
-      unpaidPlans(rows),
-      (plan) => paymentBy(terms, plan),
-      setProgress
-    ).finally(() => setProgress(undefined));
+    await pay(rows.filter(isUnpaid), terms, setProgress).finally(() => setProgress(undefined));
   };
   return { progress, payAll: () => run(payAll) };
 }
 
-function paymentBy({ forDebtors, paidOn }: PayTerms, plan: SettlementPlan): Payment {
-  return paymentOf(plan, payDayCash(plan, forDebtors), paidOn);
+function usePay(): (
+  rows: UnpaidRow[],
+  terms: PayTerms,
+  onProgress?: (share: number) => void
+) => Promise<void> {
+  const ledger = useLedger();
+  const { toast } = useOverlays();
+  return (rows, terms, onProgress) => {
+    // An earlier action's Undo must not pass for this payment's.
+    toast.set(undefined);
+    return payRows(ledger, rows, terms, onProgress);
+  };
 }

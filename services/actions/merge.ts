@@ -18,6 +18,8 @@ export type MergeResult = {
   /** Records that were added, changed or deleted here. */
   broughtIn: number;
   setAside: Line[];
+  /** One side had deleted the worker, and with that their open records. */
+  outlivedDelete: boolean;
   /** Settlements that this merge caused to be flagged. */
   flagged: Settlement[];
   /** Set when damaged months were filled from the backup, which may be older than they were. */
@@ -58,7 +60,12 @@ export async function mergeBackup(
 
 async function mergeWorker(tx: Transaction, theirs: Book): Promise<MergeResult> {
   const mine = await tx.readBook(theirs.worker.id);
-  const { worker, records, setAside } = mergeBooks(mine ?? { ...theirs, records: [] }, theirs);
+  // Whole rows of a cut page may be newer than the backup.
+  const readable = mine?.damagedMonths.length ? await tx.readSalvage(mine) : (mine?.records ?? []);
+  const { worker, records, setAside } = mergeBooks(
+    { worker: (mine ?? theirs).worker, records: readable },
+    theirs
+  );
   const held = new Set(mine?.records);
   const changed = records.filter((record) => !held.has(record));
   const repair = mine?.damagedMonths.length
@@ -73,6 +80,10 @@ async function mergeWorker(tx: Transaction, theirs: Book): Promise<MergeResult> 
     isNew: !worker.deleted && (!mine || mine.worker.deleted),
     broughtIn: changed.filter((record) => mine || !record.deleted).length,
     setAside,
+    outlivedDelete:
+      !worker.deleted &&
+      (mine?.worker.deleted || theirs.worker.deleted) &&
+      (changed.length > 0 || worker !== mine?.worker),
     flagged: changed.length > 0 ? newlyFlagged(mine?.records ?? [], records) : [],
     repair,
   };

@@ -1,10 +1,13 @@
+import { payDayCash, type PayTerms, type UnpaidRow } from '~/ledger/payDay';
 import type { Settlement } from '~/ledger/records';
-import { settle, type Payment, type SettlementPlan } from '~/ledger/settlement';
+import { paymentOf, settle, type Payment, type SettlementPlan } from '~/ledger/settlement';
 import { undoSettlement } from '~/ledger/undoSettlement';
+import { upgradeUnlocked } from '~/ledger/upgrade';
 import { readPlan, readSettlement } from '~/services/queries/settlements';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
 import { monthsHolding } from '~/services/storage/monthIndex';
 import { Transaction } from '~/services/storage/transaction';
+import { monthsLockedBy } from '~/services/storage/workerIndex';
 import { yieldToScreen } from '~/services/yieldToScreen';
 
 export function confirmSettlement(
@@ -15,21 +18,29 @@ export function confirmSettlement(
   return ledger.run((tx) => putSettlement(tx, seen, payment));
 }
 
-/** All or nothing: if any plan is no longer what the owner saw, nobody is settled. */
-export function confirmSettlements(
+/**
+ * Pays these rows of a pay day. All or nothing: if any is no longer what the owner saw, nobody is
+ * settled. The terms are kept, so that a queue goes on by them after a restart.
+ */
+export function payRows(
   ledger: LedgerStore,
-  seen: SettlementPlan[],
-  paymentFor: (plan: SettlementPlan) => Payment,
-  onProgress: (share: number) => void
+  rows: UnpaidRow[],
+  terms: PayTerms,
+  onProgress?: (share: number) => void
 ): Promise<void> {
   return ledger.run(async (tx) => {
-    const indexes = seen.map(({ workerId }) => tx.index(workerId));
+    const indexes = rows.map(({ plan }) => tx.index(plan.workerId));
     await tx.preload(indexes, ({ months }) => monthsHolding(months, 'open'));
-    for (const [done, plan] of seen.entries()) {
-      onProgress(done / seen.length);
-      await yieldToScreen();
-      await putSettlement(tx, plan, paymentFor(plan));
+    for (const [done, row] of rows.entries()) {
+      if (done > 0) await yieldToScreen();
+      onProgress?.(done / rows.length);
+      await putSettlement(
+        tx,
+        row.plan,
+        paymentOf(row.plan, payDayCash(row, terms.forDebtors), terms.paidOn)
+      );
     }
+    tx.root = { ...tx.root, lastPayDay: { ...terms, usedOn: tx.context.today } };
   });
 }
 
@@ -40,14 +51,17 @@ export function reopenSettlement(
 ): Promise<void> {
   return ledger.run(async (tx) => {
     const { account, settlement, locked } = await readSettlement(tx, which);
-    await tx.put(
+    const nearby = await tx.records(
       which.workerId,
-      undoSettlement(account, settlement, locked, cashHandedOver, tx.context)
+      monthsLockedBy(tx.index(which.workerId), settlement)
     );
+    const changed = undoSettlement(account, settlement, locked, cashHandedOver, tx.context);
+    await tx.put(which.workerId, upgradeUnlocked(account.worker, settlement, changed, nearby));
     // Undoing one of two payments of a carried balance clears the flag on the other.
     if (account.flagged.length > 0) {
       await tx.readBook(which.workerId);
-      await tx.putBook(account.worker, []);
+      // Refused if that found damage, which rebuilding the index would hide.
+      await tx.putBook(tx.index(which.workerId).worker, []);
     }
   });
 }

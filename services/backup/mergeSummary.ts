@@ -55,6 +55,9 @@ export class MergeSummary {
       merged.flatMap(flaggedLines),
       ...merged.map((result) => repairLines(result, money)),
       merged.flatMap((result) => workerLines(result, money)),
+      merged
+        .filter((one) => one.outlivedDelete)
+        .map(({ worker: { name } }) => t('merge.outlivedDelete', { name })),
       namesakes(merged, workers).map((name) => t('merge.namesake', { name })),
       profiles ? profileLines(profiles.before, profiles.after) : [],
     ]
@@ -96,14 +99,19 @@ function workerLines({ before, worker }: MergeResult, money: MoneyFormat): strin
   return [...lines, t('merge.wage', { name, before: was, after: is })];
 }
 
-/** Names that the merge gave to one worker while another on this phone already had them. */
+/** Names that the merge gave to one worker while another has them, unless the phone had no workers. */
 function namesakes(merged: MergeResult[], workers: Worker[]): string[] {
   const arrivals = merged
-    .filter(({ isNew, before, worker }) => !worker.deleted && (isNew || before?.name !== worker.name))
+    .filter(
+      ({ isNew, before, worker }) => !worker.deleted && (isNew || before?.name !== worker.name)
+    )
     .map(({ worker }) => worker);
-  const arrived = new Set(arrivals.map(({ id }) => id));
-  const taken = new Set(workers.filter(({ id }) => !arrived.has(id)).map(({ name }) => fold(name)));
-  return arrivals.map(({ name }) => name).filter((name) => taken.delete(fold(name)));
+  if (arrivals.length === workers.length) return [];
+  const seen = new Set<string>();
+  const shared = new Set(
+    workers.map(({ name }) => fold(name)).filter((name) => seen.has(name) || !seen.add(name))
+  );
+  return arrivals.map(({ name }) => name).filter((name) => shared.delete(fold(name)));
 }
 
 function profileLines(before: Profile, { businessName, currency }: Profile): string[] {

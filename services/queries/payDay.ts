@@ -1,9 +1,9 @@
 import { assertNotFuture } from '~/ledger/context';
 import { monthOf, type Month } from '~/ledger/dates';
 import { byName } from '~/ledger/input/search';
-import { payDayRow, unpaidPlans, type PayDayRow } from '~/ledger/payDay';
+import { isUnpaid, payDayRow, type PayDayRow } from '~/ledger/payDay';
 import { isActiveLine, isAttendance, type Day } from '~/ledger/records';
-import { monthsHolding } from '~/services/storage/monthIndex';
+import { monthsBetween, monthsHolding } from '~/services/storage/monthIndex';
 import { Transaction } from '~/services/storage/transaction';
 import type { WorkerIndex } from '~/services/storage/workerIndex';
 
@@ -25,8 +25,13 @@ export async function readPayDay(tx: Transaction, date: Day, earlier?: PayDay): 
   const known = earlier?.date === date ? earlier.cache : undefined;
   const readable = (): WorkerIndex[] => tx.indexes().filter(({ damaged }) => !damaged);
   const isStale = (index: WorkerIndex): boolean => known?.get(index.worker.id)?.index !== index;
-  const monthsOf = ({ months }: WorkerIndex): Month[] => [
-    ...new Set([...monthsHolding(months, 'open'), monthOf(date)]),
+  const month = monthOf(date);
+  // A debtor's cash may be dated in a later month than the settlement that locked it.
+  const monthsOf = ({ months, spans }: WorkerIndex): Month[] => [
+    ...new Set([
+      ...monthsHolding(months, 'open'),
+      ...monthsBetween(months, month, spans[month]?.[1] ?? month),
+    ]),
   ];
   await tx.preload(readable().filter(isStale), monthsOf);
 
@@ -52,8 +57,8 @@ async function readWorkedDays(
   rows: PayDayRow[],
   cache: PayDay['cache']
 ): Promise<Set<Day>> {
-  const expected = unpaidPlans(rows.filter(({ account }) => !account.worker.archived));
-  const months = [...new Set(expected.flatMap(({ unmarkedDays }) => unmarkedDays.map(monthOf)))];
+  const expected = rows.filter(isUnpaid).filter(({ account }) => !account.worker.archived);
+  const months = [...new Set(expected.flatMap(({ plan }) => plan.unmarkedDays.map(monthOf)))];
   const unread = ({ worker }: WorkerIndex): Month[] =>
     months.filter((month) => !cache.get(worker.id)?.marks.has(month));
   await tx.preload(

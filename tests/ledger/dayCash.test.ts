@@ -58,3 +58,19 @@ test('a settlement with no day of payment counts on the day it was made, not bef
   expect(paidOnOf({ ...settlement, toDate: '2026-09-02' }, '2026-09-05')).toBe('2026-09-02');
   expect(paidOnOf(settlement, '2026-08-31')).toBe('2026-08-29');
 });
+
+test('cash that an undo kept in 2099 counts once it is settled by the right clock', async () => {
+  const phone = await Phone.install();
+  const asha = await phone.hire('Asha');
+  await phone.mark(asha, 'present');
+  const rightTime = phone.time;
+  phone.time = new Date('2099-01-01T10:00');
+  await phone.settle(asha);
+  await phone.undo(asha, true);
+  phone.time = rightTime;
+  await phone.settle(asha);
+  const { totals } = await phone.ledger.run((tx) =>
+    readReport(tx, { from: '2026-09-01', to: phone.today }, asha)
+  );
+  expect(totals).toMatchObject({ paid: 50_000, balance: 0 });
+});

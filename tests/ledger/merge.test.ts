@@ -2,8 +2,13 @@ import { addsUp, linesLockedBy } from '~/ledger/locks';
 import { isEntry } from '~/ledger/records';
 import { changeEntry } from '~/services/actions/lines';
 import { reopenSettlement } from '~/services/actions/settlements';
-import { changeWorker } from '~/services/actions/workers';
+import { changeWorker, removeWorker } from '~/services/actions/workers';
+import { MergeSummary } from '~/services/backup/mergeSummary';
+import { keys } from '~/services/storage/keys';
+import { MemoryStore } from '~/tests/support/memoryStore';
 import { Phone } from '~/tests/support/phone';
+
+import { RUPEES } from './moneyFormats';
 
 /** Two phones with the same Ramu. The second one's clock is a minute ahead. */
 async function twoPhones(prepare: (phone: Phone, ramu: string) => Promise<unknown>, opening = 0) {
@@ -115,4 +120,81 @@ test('after a merge, the latest settlement is the one that ends last, whenever i
   await b.settle(ramu, { to: '2026-09-02' });
   await merge();
   expect(a.index(ramu).lastSettlement?.id).toBe(endsLast.id);
+});
+
+test('an opening balance that one phone settled is not added to by a larger one from another', async () => {
+  const { a, b, ramu, merge } = await twoPhones(async () => {}, -1_500_000);
+  await a.settle(ramu);
+  await changeWorker(b.ledger, ramu, {}, -15_000_000);
+  await merge();
+  await b.restore(await a.backup());
+  expect([a.balance(ramu), b.balance(ramu)]).toEqual([-1_500_000, -1_500_000]);
+});
+
+test.each([
+  [true, false],
+  [false, true],
+])("a debtor's cash is kept if either undo keeps it (%s, %s)", async (first, second) => {
+  const { a, b, ramu, merge } = await twoPhones(
+    (phone, id) => phone.settle(id, { paid: 50_000 }),
+    -900_000
+  );
+  await a.undo(ramu, first);
+  await b.undo(ramu, second);
+  await merge();
+  expect(a.balance(ramu)).toBe(-950_000);
+});
+
+test('a settlement is not flagged for a balance that an undone one had carried', async () => {
+  const { a, b, ramu, merge } = await twoPhones(carrying1000);
+  await b.settle(ramu);
+  await a.undo(ramu, true);
+  expect(await merge()).toEqual([]);
+});
+
+test('the owner is told of a worker who outlives a delete, and of namesakes who arrive together', async () => {
+  const { a, b, ramu } = await twoPhones(async () => {}, -2_000_000);
+  await removeWorker(a.ledger, ramu);
+  await changeWorker(b.ledger, ramu, { phone: '98765 43210' });
+  for (const wage of [100, 200]) await a.hire('Anil', wage);
+  const summary = new MergeSummary();
+  (await b.restore(await a.backup())).forEach(summary.onWorkerMerged);
+  const workers = [...b.ledger.getState().indexes.values()].map(({ worker }) => worker);
+  expect(summary.warnings(workers, RUPEES)).toEqual([
+    expect.stringMatching(/^Ramu was deleted on one phone/),
+    expect.stringMatching(/named Anil/),
+  ]);
+});
+
+/** Takes the last characters off a worker's first page of a month. */
+const cutPage = (workerId: string, month: string) => (store: MemoryStore) => {
+  const key = keys.monthPage(workerId, month, 0);
+  store.values.set(key, store.values.get(key)!.slice(0, -10));
+};
+
+test('undoing a flagged settlement is refused if an old page turns out to be damaged', async () => {
+  const { a, b, ramu, merge } = await twoPhones(async (phone, id) => {
+    await phone.enter(id, 500_000, { date: '2026-07-10' });
+    await phone.settle(id, { to: '2026-08-01' });
+    await phone.mark(id, 'present');
+  });
+  await a.settle(ramu);
+  const second = await b.settle(ramu);
+  await merge();
+  const damaged = await a.copy(cutPage(ramu, '2026-07'));
+  await expect(reopenSettlement(damaged.ledger, second, false)).rejects.toMatchObject({
+    reason: 'damaged',
+  });
+  expect((await damaged.copy()).index(ramu).damaged).toBe(true);
+});
+
+test('a repair from an older backup keeps the whole rows of a cut page', async () => {
+  const { a, b, ramu } = await twoPhones((phone, id) => phone.mark(id, 'present', '2026-09-01'));
+  await a.settle(ramu);
+  await a.enter(ramu, 100_000);
+  await a.mark(ramu, 'absent');
+  const damaged = await a.copy(cutPage(ramu, '2026-09'));
+  await damaged.restore(await b.backup());
+  expect(damaged.index(ramu).damaged).toBe(false);
+  expect(damaged.balance(ramu)).toBe(-100_000);
 });

@@ -1,5 +1,6 @@
 import { isLate, linesLockedBy } from '~/ledger/locks';
 import { cashAtConfirm } from '~/ledger/payments';
+import { isEntry } from '~/ledger/records';
 import { balanceAfter, type SettlementPlan } from '~/ledger/settlement';
 import { changeEntry, deleteLines, undoLineChange } from '~/services/actions/lines';
 import { confirmSettlement, reopenSettlement } from '~/services/actions/settlements';
@@ -159,4 +160,24 @@ test("an undo asks about a debtor's cash at Confirm, and not about earlier payou
 test('an entry may be the amount limit, and not a paisa more', async () => {
   await expect(phone.enter(ramu, 10_000_001)).rejects.toMatchObject({ reason: 'amount' });
   expect(await phone.enter(ramu, 10_000_000)).toMatchObject({ amount: 10_000_000 });
+});
+
+test('undoing a format 1 settlement gives its opening balance and kept cash their own types', async () => {
+  const { createdAt } = phone.index(ramu).worker;
+  const undone = await phone.settle(ramu);
+  await phone.undo(ramu, true);
+  const [kept] = (await phone.records(ramu)).filter(isEntry);
+  const opening = {
+    ...kept,
+    id: 'opening',
+    type: 'other',
+    amount: 200_000,
+    note: 'Opening balance',
+    updatedAt: createdAt,
+  } as const;
+  await phone.fill(ramu, [{ ...kept, type: 'advance' }, opening]);
+  await phone.fill(ramu, [{ ...(await phone.settle(ramu)), paidOn: undefined }]);
+  await phone.undo(ramu, false);
+  const { figures } = await phone.plan(ramu, '2026-09-03');
+  expect(figures).toMatchObject({ opening: -200_000, payouts: undone.paid, deductions: 0 });
 });

@@ -3,7 +3,7 @@ import { expect, test } from '@jest/globals';
 import { addWorker, changeWorker } from '~/services/actions/workers';
 import { Phone } from '~/tests/support/phone';
 
-import { doubleTap, field, fill, launch, pickDay, restart, shown, tap } from './driver';
+import { control, doubleTap, field, fill, launch, pickDay, restart, shown, tap } from './driver';
 import { connect, fillStorage, onDisk, onOtherPhone, stallWrites, WEEKDAYS } from './scenes';
 
 /** Monday to Friday at ₹400: Arjun is due ₹2,000, Bhola missed Wednesday, and Sita is in debt. */
@@ -60,7 +60,9 @@ test('a paid row leads to its slip, and cash kept by the Undo is not offered aga
   await launch((await payWeek()).phone, '/pay-day');
   await fill({ [FOR_DEBTORS]: '1000' });
   await tap('Sita: Pay ₹1,000', 'Sita: Paid ₹1,000', 'Undo settlement', 'Yes, keep as paid');
-  expect(shown()).toContain('| Sita | 5 days · Already paid ₹1,000 | Owes ₹8,000 | Pay ₹0 |');
+  expect(shown()).toContain(
+    '| Sita | 5 days · Already paid ₹1,000 | After this: Owes ₹8,000 | Pay ₹0 |'
+  );
 });
 
 test('a name opens Settle on the same terms, and Confirm comes back', async () => {
@@ -157,4 +159,54 @@ test('a row pays what the owner saw, or shows the new figure', async () => {
   expect(shown()).toContain('The records changed just now.');
   await tap('OK', 'Arjun: Pay ₹1,700');
   expect(await balances()).toEqual([0, 1600, -7000]);
+});
+
+test('reopened on Monday, a pay day for Saturday goes on by its terms and offers no cash twice', async () => {
+  const { phone, sita } = await payWeek();
+  const gita = await phone.hire('Gita', 40_000, -500_000);
+  phone.time = new Date('2026-09-07T10:00');
+  for (const id of [sita, gita]) await phone.mark(id, 'present');
+  await launch(phone, '/pay-day?date=2026-09-05');
+  await fill({ [FOR_DEBTORS]: '1000' });
+  await tap('Sita: Pay ₹1,000');
+  await restart();
+  await tap('Workers', 'Pay day');
+  expect(shown()).toContain('| Up to Sat, 5 Sep |');
+  expect(control('Sita: Paid ₹1,000')).toBeOnTheScreen();
+  expect(control('Gita: Pay ₹1,000')).toBeOnTheScreen();
+  await pickDay('End date', '2026-09-07');
+  expect(control('Sita: Pay ₹0')).toBeOnTheScreen();
+});
+
+test('a name takes Paid on to Settle', async () => {
+  await launch((await payWeek()).phone, '/pay-day?date=2026-09-03');
+  await pickDay('Paid on', '2026-09-04');
+  await tap('Arjun');
+  expect(shown()).toContain('| Paid on Fri, 4 Sep |');
+});
+
+test('a debtor who has left is settled with no cash', async () => {
+  const { phone, sita } = await payWeek();
+  await changeWorker(phone.ledger, sita, { archived: true });
+  await launch(phone, '/pay-day');
+  await fill({ [FOR_DEBTORS]: '1000' });
+  expect(shown()).toContain('| Pay all 3 · ₹3,600 |');
+});
+
+test('cash kept from an earlier pay day is named on the row, and is not in the cash paid', async () => {
+  const { phone, arjun } = await payWeek();
+  await phone.settle(arjun, { to: '2026-09-01', paidOn: '2026-09-01' });
+  await phone.undo(arjun, true);
+  await launch(phone, '/pay-day');
+  await tap('Arjun: Pay ₹1,200');
+  expect(shown()).toContain('| Paid · 1 | ₹1,200 |');
+  expect(shown()).toContain('| Arjun | 5 days · Already paid ₹800 | Paid ₹2,000 |');
+});
+
+test("paying a row takes away an earlier advance's Undo", async () => {
+  await launch((await payWeek()).phone);
+  await tap('Bhola: Advance', '₹200', 'Save', 'Workers', 'Pay day');
+  expect(shown()).toContain('| Undo |');
+  await tap('Arjun: Pay ₹2,000');
+  expect(shown()).not.toContain('| Undo |');
 });

@@ -14,8 +14,8 @@ import { useWorkerLabeller } from '~/hooks/workers/useWorkerLabel';
 import { shiftDay } from '~/ledger/dates';
 import { t } from '~/locales';
 
-/** Pay day gives its own end date and its cash for those who owe, and is returned to. */
-type Params = { id: string; to?: string; cash?: string };
+/** Pay day gives its own dates and what it offers a worker who owes, and is returned to. */
+type Params = { id: string; cash?: string };
 
 export default function Settle(): ReactElement {
   useLocale();
