@@ -19,12 +19,12 @@ export function FigureGrid({
   figures: Figure[];
 }): ReactElement {
   return (
-    <View className="-mr-2 flex-row flex-wrap gap-y-1">
+    <View className="-mr-4 flex-row flex-wrap gap-y-1">
       {figures.map(({ label, value, size = 'label', tone }) => (
         <View
           key={label}
           accessible
-          className="pr-2"
+          className="pr-4"
           style={{ minWidth: `${Math.floor(100 / columns) - 1}%` }}>
           <Text size="hint" tone="muted">
             {label}
