@@ -68,10 +68,6 @@ export function endOfLastMonth(today: Day): Day {
   return shiftDay(`${monthOf(today)}-01`, -1);
 }
 
-export function monthToDate(today: Day): Period {
-  return { from: `${monthOf(today)}-01`, to: today };
-}
-
 export function formatDay(day: Day): string {
   return `${formatDayAndMonth(day)} ${day.slice(0, 4)}`;
 }

@@ -1,14 +1,5 @@
-import backup from './draft/backup.json';
-import crew from './draft/crew.json';
-import lead from './draft/lead.json';
-import phone from './draft/phone.json';
-import reports from './draft/reports.json';
-import storage from './draft/storage.json';
-import today from './draft/today.json';
-import base from './en.json';
+import en from './en.json';
 import { isolate } from './userText';
-
-const en = { ...base, ...lead, ...phone, ...storage, ...backup, ...crew, ...today, ...reports };
 
 export type TextKey = keyof typeof en;
 type Stem<Key> = Key extends `${infer Start}.one` ? Start : never;
@@ -16,6 +7,7 @@ type Params = Record<string, string | number>;
 type Translation = {
   /** In the language itself. */
   name: string;
+  /** `tests/locales` holds each file to the keys and params of English. */
   texts: Record<TextKey, string>;
   /** Whether a count takes a sentence's `.one` form, by Unicode's CLDR plural rules. */
   isOne: (count: number) => boolean;
@@ -23,8 +15,8 @@ type Translation = {
 
 export const TRANSLATIONS = {
   en: { name: 'English', texts: en, isOne: (count) => count === 1 },
-  hi: { name: 'हिन्दी', texts: { ...en, ...require('./hi.json') }, isOne: (count) => count <= 1 },
-  gu: { name: 'ગુજરાતી', texts: { ...en, ...require('./gu.json') }, isOne: (count) => count <= 1 },
+  hi: { name: 'हिन्दी', texts: require('./hi.json'), isOne: (count) => count <= 1 },
+  gu: { name: 'ગુજરાતી', texts: require('./gu.json'), isOne: (count) => count <= 1 },
 } satisfies Record<string, Translation>;
 
 /** An ISO 639 code. */
