@@ -149,7 +149,7 @@ describe('when the ledger last left the phone', () => {
 
   test('Settings says so for a file and for Drive, also after disconnecting', async () => {
     await openConnected();
-    expect(shown()).toContain('The ledger has never been backed up outside this phone.');
+    expect(shown()).toContain('This phone has not backed up the ledger yet.');
     await tap('Save backup file');
     expect(shown()).toContain('last backed up outside this phone on 5 Sep 2026, 5:00');
     await setClock('2026-09-06T09:00');
