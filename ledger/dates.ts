@@ -2,7 +2,6 @@ import { addDays } from 'date-fns/addDays';
 import { differenceInCalendarDays } from 'date-fns/differenceInCalendarDays';
 import { lightFormat } from 'date-fns/lightFormat';
 import { parseISO } from 'date-fns/parseISO';
-import { startOfWeek } from 'date-fns/startOfWeek';
 import { regexes } from 'zod/mini';
 
 import { t, type TextKey } from '~/locales';
@@ -58,10 +57,6 @@ export function daysIn({ from, to }: Period): Day[] {
     days.push(new Date(time).toISOString().slice(0, 10));
   }
   return days;
-}
-
-export function weekToDate(today: Day): Period {
-  return { from: dayOf(startOfWeek(parseDay(today), { weekStartsOn: 1 })), to: today };
 }
 
 export function endOfLastMonth(today: Day): Day {

@@ -24,7 +24,7 @@ export function CashRow({ worker, record }: CashItem): ReactElement {
         <RecordCard
           icon={['cash-check', 'green']}
           title={title}
-          details={[t('report.wagesPaid'), ...who]}
+          details={[t('type.payout'), ...who]}
           amount={formatMoney(record.paid, money)}
           onPress={() => openSettlement(record)}
         />

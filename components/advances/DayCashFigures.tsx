@@ -16,7 +16,7 @@ export function DayCashFigures({ date, rows }: { date: Day; rows: DayRow[] }): R
   const money = useMoneyFormat();
   const { advanced, workersAdvanced, wagesPaid, returned, out } = dayCash(rows);
   const others = [
-    { label: t('report.wagesPaid'), amount: wagesPaid },
+    { label: t('type.payout'), amount: wagesPaid },
     { label: t('type.returned'), amount: -returned },
   ].filter(({ amount }) => amount !== 0);
   // More can come back than went out.

@@ -13,7 +13,7 @@ export function OpeningBalance({ control }: Props): ReactElement {
   const { value, onChange } = useController({ control, name: 'openingSide' }).field;
   return (
     <View className="gap-2">
-      <AmountField control={control} name="opening" label={t('note.opening')} optional />
+      <AmountField control={control} name="opening" label={t('type.openingDue')} optional />
       <ChipRow>
         {(['owes', 'toPay'] as const).map((side) => (
           <Chip

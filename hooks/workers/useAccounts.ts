@@ -9,7 +9,7 @@ import { byName } from '~/ledger/input/search';
 import type { Worker } from '~/ledger/records';
 import type { WorkerMonth } from '~/ledger/workerMonth';
 import { readWorkerMonth, readWorkerPage, type WorkerPage } from '~/services/queries/workerPage';
-import type { LedgerState } from '~/services/storage/openLedger';
+import type { LedgerState } from '~/services/storage/ledgerState';
 
 function useFocusedSelector<Value>(select: (state: LedgerState) => Value): Value {
   const ledger = useLedger();

@@ -1,7 +1,7 @@
 import { useLedgerState } from '~/contexts/LedgerContext';
 import type { Worker } from '~/ledger/records';
 import { workerLabeller, type WorkerLabeller } from '~/ledger/workerLabels';
-import type { LedgerState } from '~/services/storage/openLedger';
+import type { LedgerState } from '~/services/storage/ledgerState';
 
 import { workersWhere } from './useAccounts';
 

@@ -1,8 +1,9 @@
 import { formatMoney, type MoneyFormat } from '~/ledger/money';
 import { cashAtConfirm } from '~/ledger/payments';
-import type { Line } from '~/ledger/records';
+import type { Line, Worker } from '~/ledger/records';
 import { formatSettledPeriod } from '~/ledger/settlement';
 import { canUndo } from '~/ledger/undoSettlement';
+import { workerLabeller } from '~/ledger/workerLabels';
 import { t } from '~/locales';
 import { reopenSettlement } from '~/services/actions/settlements';
 import {
@@ -25,7 +26,7 @@ export async function explainLock(tools: Tools, line: Line): Promise<void> {
   const undo = await tools.overlays.ask({
     title: t('lock.title'),
     message: t(undoable ? 'lock.latest' : 'lock.earlier', {
-      name: account.worker.name,
+      name: labelIn(tools.ledger, account.worker),
       period: formatSettledPeriod(settlement),
     }),
     buttons: undoable
@@ -41,10 +42,9 @@ export async function askAndUndo(
   ref: SettlementRef
 ): Promise<'done' | 'cancelled'> {
   const { account, settlement, locked } = await ledger.run((tx) => readSettlement(tx, ref));
-  const { name } = account.worker;
   const cash = cashAtConfirm(settlement, locked);
   const params = {
-    name,
+    name: labelIn(ledger, account.worker),
     period: formatSettledPeriod(settlement),
     paid: formatMoney(cash, money),
   };
@@ -64,4 +64,8 @@ export async function askAndUndo(
   await reopenSettlement(ledger, settlement, cashHandedOver);
   overlays.toast.set({ text: t(cashHandedOver ? 'undo.doneKept' : 'undo.done', params) });
   return 'done';
+}
+
+function labelIn(ledger: LedgerStore, worker: Worker): string {
+  return workerLabeller([...ledger.getState().indexes.values()].map((one) => one.worker))(worker);
 }

@@ -1,6 +1,6 @@
 import type { Line } from '~/ledger/records';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
-import type { LedgerState } from '~/services/storage/openLedger';
+import type { LedgerState } from '~/services/storage/ledgerState';
 
 import { readUnchanged } from './lines';
 

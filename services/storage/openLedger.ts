@@ -18,8 +18,6 @@ import { readStoredWorkers } from './storedIndex';
 import { trustedIndex, verifyWorker } from './verifyWorker';
 import type { WorkerIndex } from './workerIndex';
 
-export type { LedgerState };
-
 /** `repairs` brings the stored indexes in line with `state`. */
 export type Opened = { disk: Disk; state: LedgerState; repairs: Writes };
 

@@ -1,6 +1,8 @@
 import { describe, expect, test } from '@jest/globals';
 import { screen } from 'expo-router/testing-library';
 
+import { addWorker } from '~/services/actions/workers';
+
 import { control, field, fill, launch, shown, tap } from './driver';
 import { connect, newHand, onDisk, onOtherPhone, settledWeek, workedWeek } from './scenes';
 
@@ -29,6 +31,14 @@ test('undoing from the lock keeps cash that was handed over as wages paid', asyn
   await tap('Yes, keep as paid', 'Ramu: Absent', 'Ramu');
   expect(shown()).toContain('| ₹500 a day | Owes ₹500 |');
   expect(shown()).toContain('| Wages paid | Sat, 5 Sep | −₹1,500');
+});
+
+test('the lock tells two workers of one name apart', async () => {
+  const { phone } = await settledWeek();
+  await addWorker(phone.ledger, { name: 'Ramu', group: 'Field', dailyWage: 40_000 }, 0);
+  await launch(phone);
+  await tap('Previous day', /^Ramu \((?!Field).*: Absent/);
+  expect(shown()).toMatch(/The settlement with Ramu \(.+\) for 31 Aug/);
 });
 
 test('backing out of the question about the cash leaves the settlement standing', async () => {

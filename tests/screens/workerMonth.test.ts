@@ -156,11 +156,20 @@ test('a mark that a wrong clock put in the future can only be removed', async ()
 test("Settle's unmarked days lead to their month, and Back returns to new figures", async () => {
   const { phone, ramu } = await newHand();
   for (const day of ['08-28', '08-30', '08-31']) await phone.mark(ramu, 'present', `2026-${day}`);
+  for (const day of [1, 2, 3, 4, 5]) await phone.mark(ramu, 'absent', `2026-09-0${day}`);
   await launch(phone, `/workers/${ramu}/settle`);
   await tap(/unmarked/);
   expect(shown()).toContain('| August 2026 · 3 days |');
   await tap('29 Aug: Unmarked', 'Half day', 'Back');
   expect(shown()).toContain('₹1,750');
+});
+
+test('Settle on that month returns to the settlement under way', async () => {
+  const { phone, ramu } = await workedWeek();
+  await launch(phone, `/workers/${ramu}/settle`);
+  await tap('Custom');
+  await tap(/unmarked/, 'Settle');
+  expect(control('Custom')).toBeSelected();
 });
 
 test('an address with no real month opens the records', async () => {

@@ -51,7 +51,8 @@ export default function WorkerDetail(): ReactElement {
       <Button
         grow
         label={t('action.settle')}
-        onPress={() => router.navigate(`/workers/${id}/settle`)}
+        // Only Settle opens this page at a month, so it is already open underneath.
+        onPress={() => router[month ? 'dismissTo' : 'navigate'](`/workers/${id}/settle`)}
       />
     </ButtonRow>
   );
