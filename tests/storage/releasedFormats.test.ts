@@ -3,19 +3,25 @@ import { Phone } from '~/tests/support/phone';
 
 import { fixture, storeFrom } from './fixtures';
 
-const openers = {
-  'a stored ledger': () => Phone.install({ store: storeFrom('store-1.json') }),
-  async 'a backup'() {
-    const phone = await Phone.install();
-    await phone.restore(fixture('backup-1.json'));
-    return phone;
-  },
-};
+const openers = (format: number) =>
+  Object.entries({
+    'a stored ledger': () => Phone.install({ store: storeFrom(`store-${format}.json`) }),
+    async 'a backup'() {
+      const phone = await Phone.install();
+      await phone.restore(fixture(`backup-${format}.json`));
+      return phone;
+    },
+  });
 
-test.each(Object.entries(openers))('%s of format 1 opens whole', async (_, open) => {
+const idsByName = (phone: Phone) =>
+  Object.fromEntries(
+    [...phone.ledger.getState().indexes].map(([id, { worker }]) => [worker.name, id])
+  );
+
+test.each(openers(1))('%s of format 1 opens whole', async (_, open) => {
   const phone = await open();
-  const { root, indexes } = phone.ledger.getState();
-  const idOf = Object.fromEntries([...indexes].map(([id, { worker }]) => [worker.name, id]));
+  const { root } = phone.ledger.getState();
+  const idOf = idsByName(phone);
   expect(root.profile).toMatchObject({ businessName: 'शिव Bricks', currency: 'Rs.' });
 
   // 32 days at 500, 12 meals at 20, an advance of 800, 15,000 paid, bonus 50, transport 30.
@@ -40,4 +46,31 @@ test.each(Object.entries(openers))('%s of format 1 opens whole', async (_, open)
   // Ramu's last settlement holds a late advance from the month before.
   await phone.undo(idOf.Ramu, false);
   expect(phone.index(idOf.Ramu).totals).toEqual({ broughtForward: 26_000, open: -28_000 });
+});
+
+test.each(openers(2))('%s of format 2 opens whole', async (_, open) => {
+  const phone = await open();
+  const idOf = idsByName(phone);
+  const { profile } = phone.ledger.getState().root;
+  expect(profile).toMatchObject({ businessName: 'શિવ Bricks', currency: 'Rs.' });
+
+  expect(phone.balance(idOf.Ramu)).toBe(0);
+  // An opening balance of two parts, 12 meals at 20 and half a day.
+  expect(phone.balance(idOf['कमला देवी'])).toBe(-15_000_000 - 24_000 + 16_667);
+  expect(phone.balance(idOf.Gopi)).toBe(40_000 - 30_000 - 1000);
+
+  const { workers, attendance, entries, settlements } = JSON.parse(fixture('backup-2.json'));
+  expect(JSON.parse(await phone.backup())).toMatchObject({
+    workers,
+    attendance,
+    entries,
+    settlements,
+  });
+
+  // August: 1,200 from the diary, 31 days at 500, the meals, 800 advanced, 300 back, 15,000 paid.
+  await phone.undo(idOf.Ramu, false);
+  expect(phone.index(idOf.Ramu).totals).toEqual({
+    broughtForward: 100 * (1200 + 31 * 500 - 12 * 20 - 800 + 300 - 15_000),
+    open: 100 * (500 + 50 - 30 - 100),
+  });
 });
