@@ -30,6 +30,11 @@ export function DiscardOwnCopy(): ReactElement | null {
   const discard = useDiscardOwnCopy();
   if (!day || damaged) return null;
   return (
-    <LinkRow danger icon="delete-outline" label={t('ownCopy.discard')} onPress={() => discard(day)} />
+    <LinkRow
+      danger
+      icon="delete-outline"
+      label={t('ownCopy.discard')}
+      onPress={() => discard(day)}
+    />
   );
 }

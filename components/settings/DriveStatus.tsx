@@ -23,7 +23,11 @@ export function DriveStatus(): ReactElement {
       <Text size="label" tone="muted">
         {profile?.lastBackupAt
           ? t('drive.lastBackup', { time: formatTimestamp(profile.lastBackupAt) })
-          : t(hasBackup === undefined || (hasBackup && failure) ? 'drive.notYetFromPhone' : beforeFirstSync)}
+          : t(
+              hasBackup === undefined || (hasBackup && failure)
+                ? 'drive.notYetFromPhone'
+                : beforeFirstSync
+            )}
       </Text>
       {running && (
         <Notice kind="info" text={progress ? progressText(progress) : t('drive.step.find')} />

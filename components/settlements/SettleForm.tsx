@@ -1,4 +1,4 @@
-import { useEffect, useEffectEvent, useState, type ReactElement } from 'react';
+import { useEffect, useEffectEvent, useRef, type ReactElement } from 'react';
 import type { Href } from 'expo-router';
 import { useWatch } from 'react-hook-form';
 import { View } from 'react-native';
@@ -78,10 +78,10 @@ export function SettleForm({
 
   // The amount follows the net until the owner types one. Wages typed are never lent to a debtor.
   const { isDirty } = formState;
-  const [typedFor, setTypedFor] = useState(owes);
+  const typedFor = useRef(owes);
   const followNet = useEffectEvent(() => {
-    if (!plan || (isDirty && typedFor === owes)) return;
-    setTypedFor(owes);
+    if (!plan || (isDirty && typedFor.current === owes)) return;
+    typedFor.current = owes;
     reset({ cash: usual });
   });
   useEffect(() => followNet(), [usual, owes]);

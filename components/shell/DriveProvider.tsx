@@ -13,7 +13,9 @@ export function DriveProvider({ children }: PropsWithChildren): ReactElement {
   const [client] = useState(() => new QueryClient());
   return (
     <QueryClientProvider client={client}>
-      <BackupFilesProvider><Syncing>{children}</Syncing></BackupFilesProvider>
+      <BackupFilesProvider>
+        <Syncing>{children}</Syncing>
+      </BackupFilesProvider>
     </QueryClientProvider>
   );
 }

@@ -54,7 +54,7 @@ export class JsonParser {
 
 function addItems(list: unknown[], text: string): void {
   // A later batch starts with a comma, so it needs an item in front.
-  const items: unknown[] = 
+  const items: unknown[] =
     list.length > 0 ? JSON.parse(`[""${text}]`).slice(1) : JSON.parse(`[${text}]`);
   for (const item of items) list.push(item);
 }

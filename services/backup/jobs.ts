@@ -3,7 +3,8 @@ import { t } from '~/locales';
 import { Observable } from '~/services/observable';
 import { yieldToScreen } from '~/services/yieldToScreen';
 
-export type Step = 'download' | 'read' | 'check' | 'merge' | 'compare' | 'collect' | 'write' | 'upload';
+export type Step =
+  'download' | 'read' | 'check' | 'merge' | 'compare' | 'collect' | 'write' | 'upload';
 export type Progress = { step: Step; percent: number };
 
 /** What long work needs in order to be watched and stopped. */

@@ -17,6 +17,10 @@ export async function readWorkerPage(tx: Transaction, workerId: string): Promise
   return { account, figures, lines: withRunningBalance(figures.broughtForward, lines) };
 }
 
-export async function readWorkerMonth(tx: Transaction, workerId: string, month: Month): Promise<WorkerMonth> {
+export async function readWorkerMonth(
+  tx: Transaction,
+  workerId: string,
+  month: Month
+): Promise<WorkerMonth> {
   return workerMonth(month, await tx.records(workerId, [month]));
 }

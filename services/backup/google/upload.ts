@@ -42,7 +42,11 @@ async function openSession(
 }
 
 /** Sends `length` bytes from `start`. Sending none asks the session where it stands. */
-function put({ url, pieces, size, signal }: Session, start: number, length: number): Promise<DriveReply> {
+function put(
+  { url, pieces, size, signal }: Session,
+  start: number,
+  length: number
+): Promise<DriveReply> {
   const body = sliceOf(pieces, start, length);
   const range = body.length > 0 ? `${start}-${start + body.length - 1}` : '*';
   const headers = { 'Content-Type': JSON_TYPE, 'Content-Range': `bytes ${range}/${size}` };
