@@ -88,7 +88,7 @@ export function balanceAfter({ due, staysOpen }: SettlementPlan, cash: number): 
   return due - cash + sumOf(staysOpen, valueOf);
 }
 
-export function hasSomethingToSettle({ covered, due }: SettlementPlan, cash: number): boolean {
+function hasSomethingToSettle({ covered, due }: SettlementPlan, cash: number): boolean {
   return covered.length > 0 || due > 0 || cash > 0;
 }
 

@@ -49,7 +49,7 @@ export function PlanLines({ worker, plan, header }: Props): ReactElement {
 
 type LineProps = { worker: Worker; line: Line; late: boolean };
 
-/** Memoised, since the list is drawn again for each digit of the amount. */
+// A list redraws all its rows each time that it adds some.
 const PlanLine = memo(function PlanLine({ worker, line, late }: LineProps): ReactElement {
   useLocale();
   const tapLine = useLineTap();

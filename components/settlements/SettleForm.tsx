@@ -1,17 +1,13 @@
 import { useEffect, useEffectEvent, useRef, type ReactElement } from 'react';
 import type { Href } from 'expo-router';
 import { useWatch } from 'react-hook-form';
-import { View } from 'react-native';
 
 import { Balance } from '~/components/common/Balance';
 import { Button } from '~/components/common/Button';
 import { EmptyMessage } from '~/components/common/EmptyState';
-import { FigureLine } from '~/components/common/Figures';
-import { LinkRow } from '~/components/common/LinkRow';
 import { Screen } from '~/components/common/Screen';
 import { ScrollContent } from '~/components/common/ScrollContent';
 import { Text } from '~/components/common/Text';
-import { useEntryForm } from '~/components/entries/useEntryForm';
 import { AmountField } from '~/components/forms/FormField';
 import { useLedger } from '~/contexts/LedgerContext';
 import { useMoneyFormat } from '~/contexts/MoneyContext';
@@ -24,7 +20,6 @@ import { useZodForm } from '~/hooks/common/useZodForm';
 import { usePaidOn } from '~/hooks/settlements/usePaidOn';
 import { useWorkerLabel } from '~/hooks/workers/useWorkerLabel';
 import type { Account } from '~/ledger/balance';
-import { ENTRY_RULES } from '~/ledger/entryTypes';
 import { totalPaid } from '~/ledger/figures';
 import { cashSchema } from '~/ledger/input/schemas';
 import { formatAmount, formatMoney } from '~/ledger/money';
@@ -33,10 +28,7 @@ import { balanceAfter, defaultCash, paymentOf, type SettlementPlan } from '~/led
 import { t } from '~/locales';
 import { confirmSettlement } from '~/services/actions/settlements';
 
-import { PaidOnField } from './PaidOnField';
-import { PlanLines } from './PlanLines';
-import { PlanNotes } from './PlanNotes';
-import { SettlementFigures } from './SettlementFigures';
+import { PlanDetails } from './PlanDetails';
 import { UndoLatest } from './UndoLatest';
 
 type Props = {
@@ -61,13 +53,11 @@ export function SettleForm({
   cashForDebtor,
   next,
 }: Props): ReactElement {
-  const { worker } = account;
   const ledger = useLedger();
   const { toast } = useOverlays();
   const money = useMoneyFormat();
   const today = useToday();
-  const name = useWorkerLabel(worker);
-  const openForm = useEntryForm();
+  const name = useWorkerLabel(account.worker);
   const [paidOn, setPaidOn] = usePaidOn(plan?.to ?? today, useDayParam('paidOn'));
   const due = plan?.due ?? 0;
   const owes = due < 0;
@@ -112,27 +102,6 @@ export function SettleForm({
       closeSaved(next(settlement));
     });
 
-  const { payouts } = plan.figures;
-  const header = (
-    <View className="gap-2">
-      {period}
-      <SettlementFigures figures={plan.figures}>
-        {payouts > 0 && (
-          <FigureLine bold label={t('settle.alreadyPaid')} value={formatMoney(payouts, money)} />
-        )}
-      </SettlementFigures>
-      <PaidOnField periodEnd={plan.to} value={paidOn} onChange={setPaidOn} />
-      {owes && (
-        <LinkRow
-          icon={ENTRY_RULES.returned.icon}
-          label={t('type.returned')}
-          onPress={() => openForm({ worker, date: today, type: 'returned' })}
-        />
-      )}
-      <PlanNotes plan={plan} />
-      <UndoLatest account={account} />
-    </View>
-  );
   const cash = cashSchema(money, due).safeParse({ cash: typed }).data?.cash;
   const footer = (
     <>
@@ -155,7 +124,13 @@ export function SettleForm({
   );
   return (
     <Screen kind="page" title={title} footer={footer}>
-      <PlanLines worker={worker} plan={plan} header={header} />
+      <PlanDetails
+        account={account}
+        plan={plan}
+        period={period}
+        paidOn={paidOn}
+        onPaidOnChange={setPaidOn}
+      />
     </Screen>
   );
 }

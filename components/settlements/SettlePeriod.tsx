@@ -4,6 +4,7 @@ import { View } from 'react-native';
 import { Chip, ChipRow } from '~/components/common/Chip';
 import { DayField } from '~/components/common/DayField';
 import { Notice } from '~/components/common/Notice';
+import { useLocale } from '~/contexts/LocaleContext';
 import { useToday } from '~/contexts/TodayContext';
 import {
   countDays,
@@ -28,6 +29,7 @@ type Props = {
 };
 
 export function SettlePeriod({ start, end, covered, onChange }: Props): ReactElement {
+  useLocale();
   const today = useToday();
   const to = end ?? today;
   const days = countDays({ from: start ?? today, to: today });

@@ -111,6 +111,8 @@ describe('deleting a worker', () => {
     await tap('Delete');
     expect(shown()).toContain('| No workers here yet.');
     await onOtherPhone(phone, (third) => third.restore(backup));
+    expect(shown()).toContain('| Ramu was deleted on one phone and is still used on another.');
+    await tap('OK');
     expect(shown()).toContain('| Ramu | Owes ₹700 |');
   });
 });

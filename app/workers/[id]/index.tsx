@@ -12,7 +12,7 @@ import { WorkerViews } from '~/components/workers/WorkerViews';
 import { useLocale } from '~/contexts/LocaleContext';
 import { useToday } from '~/contexts/TodayContext';
 import { useWorkerExport } from '~/hooks/reports/useExport';
-import { useAccount, useWorkerPage } from '~/hooks/workers/useAccounts';
+import { useAccountsById, useWorkerPage } from '~/hooks/workers/useAccounts';
 import { useWorkerLabeller } from '~/hooks/workers/useWorkerLabel';
 import { t } from '~/locales';
 
@@ -21,7 +21,7 @@ export default function WorkerDetail(): ReactElement {
   const { id, month } = useLocalSearchParams<{ id: string; month?: string }>();
   const today = useToday();
   const openForm = useEntryForm();
-  const { worker, damaged } = useAccount(id) ?? {};
+  const { worker, damaged } = useAccountsById().get(id) ?? {};
   const labelOf = useWorkerLabeller();
   const { value: page, error } = useWorkerPage(id);
   const { making, share } = useWorkerExport(id);

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { useDeferredValue, useMemo, type ReactElement } from 'react';
 import { Redirect, useLocalSearchParams } from 'expo-router';
 
 import { Screen } from '~/components/common/Screen';
@@ -20,24 +20,29 @@ type Params = { id: string; cash?: string };
 export default function Settle(): ReactElement {
   useLocale();
   const { id, cash } = useLocalSearchParams<Params>();
-  const account = useAccount(id);
+  // Deferred, so that Confirm leaves this screen without first drawing it again.
+  const account = useDeferredValue(useAccount(id));
   const today = useToday();
   const [end, setEnd] = useEndDate('to');
   const { value: plan, error } = useSettlementPlan(id, end ?? today);
   const labelOf = useWorkerLabeller();
+  const settledTo = account?.lastSettlement?.toDate;
+  const start = settledTo ? shiftDay(settledTo, 1) : plan?.from;
+  const period = useMemo(
+    () => <SettlePeriod start={start} end={end} covered={plan} onChange={setEnd} />,
+    [start, end, plan, setEnd]
+  );
   if (!account) return <Redirect href="/workers" />;
 
-  const { worker, lastSettlement } = account;
-  const title = t('settle.title', { name: labelOf(worker) });
+  const title = t('settle.title', { name: labelOf(account.worker) });
   if (!plan && !error) return <Screen kind="page" title={title} />;
-  const start = lastSettlement ? shiftDay(lastSettlement.toDate, 1) : plan?.from;
   return (
     <SettleForm
       title={title}
       account={account}
       plan={plan}
       error={error}
-      period={<SettlePeriod start={start} end={end} covered={plan} onChange={setEnd} />}
+      period={period}
       cashForDebtor={Number(cash) || 0}
       next={(settlement) => (cash === undefined ? settlementPage(settlement) : undefined)}
     />
