@@ -7,7 +7,7 @@ import { estimateWidth, widestWord } from './textWidth';
 const BUTTON_WIDTH = 52;
 const PADDING = 16;
 // Words seldom fill a line, so two lines hold less than twice as much.
-const SIZES = [
+const TITLE_FITS = [
   { size: 'title', lines: 1 },
   { size: 'button', lines: 1.8 },
 ] as const;
@@ -17,7 +17,7 @@ export function ScreenTitle({ text, buttons }: { text: string; buttons: number }
   const { width, fontScale } = useWindowDimensions();
   const room = width - PADDING - buttons * BUTTON_WIDTH;
   const size =
-    SIZES.find(
+    TITLE_FITS.find(
       ({ size, lines }) =>
         widestWord(text, size) * fontScale <= room &&
         estimateWidth(text, size) * fontScale <= room * lines
