@@ -1,7 +1,7 @@
 import { LANGUAGES, type Language } from '~/locales';
 
 import { deviceStore } from './storage/deviceStore';
-import { WriteError } from './storage/disk';
+import { writeFailed } from './storage/disk';
 
 // Outside the ledger: it is needed before there is one, and no backup carries it.
 const KEY = 'language';
@@ -17,11 +17,7 @@ export async function loadLanguage(phoneLanguages: string[]): Promise<Language> 
 }
 
 export async function saveLanguage(language: Language): Promise<void> {
-  try {
-    await deviceStore.multiSet([[KEY, language]]);
-  } catch (cause) {
-    throw new WriteError('The language was not saved', { cause });
-  }
+  await deviceStore.multiSet([[KEY, language]]).catch(writeFailed);
 }
 
 function isLanguage(code: unknown): code is Language {

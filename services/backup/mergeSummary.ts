@@ -1,10 +1,11 @@
 import { sumOf } from '~/ledger/balance';
-import { formatMonth, formatPeriod } from '~/ledger/dates';
+import { formatMonth } from '~/ledger/dates';
 import { fold } from '~/ledger/input/fold';
 import { lineParams } from '~/ledger/lines';
 import { sameFields } from '~/ledger/merge';
 import { formatBalance, formatMoney, type MoneyFormat } from '~/ledger/money';
 import type { Profile, Worker } from '~/ledger/records';
+import { formatSettledPeriod } from '~/ledger/settlement';
 import { plural, t } from '~/locales';
 import type { MergeResult } from '~/services/actions/merge';
 
@@ -76,8 +77,8 @@ function setAsideLines({ worker, setAside }: MergeResult, money: MoneyFormat): s
 }
 
 function flaggedLines({ worker: { name }, flagged }: MergeResult): string[] {
-  return flagged.map(({ fromDate: from, toDate: to }) =>
-    t('merge.flagged', { name, period: formatPeriod({ from, to }) })
+  return flagged.map((settlement) =>
+    t('merge.flagged', { name, period: formatSettledPeriod(settlement) })
   );
 }
 

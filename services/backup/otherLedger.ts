@@ -2,6 +2,7 @@ import type { Backup } from '~/ledger/backup/reader';
 import { sumOf } from '~/ledger/balance';
 import type { Worker } from '~/ledger/records';
 import { plural, t } from '~/locales';
+import { workersOf } from '~/services/storage/ledgerState';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
 
 export type OtherLedger = { businessName?: string; workers: number; records: number };
@@ -21,7 +22,7 @@ export async function assertSameBusiness(
   confirmCombine: ConfirmCombine
 ): Promise<void> {
   const isLive = ({ deleted }: Pick<Worker, 'deleted'>): boolean => !deleted;
-  const known = [...ledger.getState().indexes.values()].map(({ worker }) => worker);
+  const known = workersOf(ledger.getState().indexes);
   for (const { profile, books } of backups) {
     const theirs = books.map(({ worker }) => worker);
     const knownIds = new Set(known.map(({ id }) => id));

@@ -11,6 +11,7 @@ import {
   readSettlement,
   type SettlementRef,
 } from '~/services/queries/settlements';
+import { workersOf } from '~/services/storage/ledgerState';
 import type { LedgerStore } from '~/services/storage/ledgerStore';
 
 import type { Overlays } from './overlays';
@@ -67,5 +68,5 @@ export async function askAndUndo(
 }
 
 function labelIn(ledger: LedgerStore, worker: Worker): string {
-  return workerLabeller([...ledger.getState().indexes.values()].map((one) => one.worker))(worker);
+  return workerLabeller(workersOf(ledger.getState().indexes))(worker);
 }

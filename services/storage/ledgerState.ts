@@ -1,3 +1,5 @@
+import type { Worker } from '~/ledger/records';
+
 import type { Root } from './root';
 import type { WorkerIndex } from './workerIndex';
 
@@ -18,4 +20,9 @@ export function ledgerState(root: Root, indexes: LedgerState['indexes']): Ledger
 /** True if a worker's records or the profile cannot be read. */
 export function isDamaged({ root, indexes }: LedgerState): boolean {
   return [...indexes.values()].some(({ damaged }) => damaged || !root.profile);
+}
+
+/** Deleted workers included. */
+export function workersOf(indexes: LedgerState['indexes']): Worker[] {
+  return [...indexes.values()].map(({ worker }) => worker);
 }

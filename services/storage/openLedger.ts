@@ -10,7 +10,7 @@ import { migrate, type OnProgress } from './format1/migrate';
 import { decodeEitherJournal } from './format1/values';
 import { inventoryOf, keys, type Inventory } from './keys';
 import type { KeyValueStore } from './keyValueStore';
-import { ledgerState, type LedgerState } from './ledgerState';
+import { ledgerState, workersOf, type LedgerState } from './ledgerState';
 import { isComplete, itemsOf, pageRequests, pagesFor, writePages } from './pages';
 import { BLANK_ROOT, decodeRoot, encodeRoot, forgetLastSync, FORMAT, type Root } from './root';
 import { roster } from './roster';
@@ -93,8 +93,7 @@ async function rebuild(disk: Disk, found: Root, journalSound: boolean): Promise<
   const indexes = await readIndexes(disk, listed, { journalSound, inventory }, repairs);
   const root = { ...forgetLastSync(found), workerCount: indexes.size };
   if (indexes.size > 0) {
-    const workers = [...indexes.values()].map(({ worker }) => worker);
-    writePages(roster, Array(inventory.rosterPages), workers, repairs);
+    writePages(roster, Array(inventory.rosterPages), workersOf(indexes), repairs);
     repairs.set(keys.root, encodeRoot(root));
   }
   return { disk, state: ledgerState(root, indexes), repairs };

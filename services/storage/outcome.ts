@@ -1,9 +1,9 @@
 import { compareShared, startsUnsaved } from '~/ledger/profile';
-import type { Timestamp, Worker } from '~/ledger/records';
+import type { Timestamp } from '~/ledger/records';
 
 import type { Writes } from './disk';
 import { keys } from './keys';
-import { ledgerState, type LedgerState } from './ledgerState';
+import { ledgerState, workersOf, type LedgerState } from './ledgerState';
 import type { MonthCache } from './monthCache';
 import { withChecksums } from './monthIndex';
 import { pageOf, pagesFor, writePages } from './pages';
@@ -49,8 +49,4 @@ export function outcomeOf(
     root = { ...root, profile: { ...is, unsavedSince: now } };
   if (root !== before.root) writes.set(keys.root, encodeRoot(root));
   return { writes, state: ledgerState(root, indexes) };
-}
-
-function workersOf(indexes: Map<string, WorkerIndex>): Worker[] {
-  return [...indexes.values()].map(({ worker }) => worker);
 }

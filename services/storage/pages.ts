@@ -70,7 +70,7 @@ export function writePages<Item, Row>(
     const kept = before?.items.every((item, at) => item === after[at]) ? before : undefined;
     if (after.length === 0) writes.set(key, null);
     else if (kept?.items.length === after.length) continue;
-    else if (!kept?.text) writes.set(key, withChecksum(key, list.encode(after)));
+    else if (!kept?.text) writes.set(...encodePage(list, page, after));
     else
       writes.set(key, appendChecked(key, kept.text, list.encode(after.slice(kept.items.length))));
   }
